@@ -26,6 +26,7 @@ import { routingContracts } from './routing.schemas';
 import { sectionContracts } from './section.schemas';
 import { placeContracts } from './place.schemas';
 import { weatherContracts } from './weather.schemas';
+import { packContracts } from './pack.schemas';
 import { syncContracts } from './sync.schemas';
 import { recordingContracts } from './track.schemas';
 import { tripContracts } from './trip.schemas';
@@ -61,6 +62,7 @@ export const contracts = {
   ...sectionContracts,
   ...placeContracts,
   ...weatherContracts,
+  ...packContracts,
   ...syncContracts,
   ...tripContracts,
 };

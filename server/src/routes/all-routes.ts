@@ -28,6 +28,7 @@ import { routingRoutes } from './routing.routes';
 import { sectionRoutes } from './section.routes';
 import { placeRoutes } from './place.routes';
 import { weatherRoutes } from './weather.routes';
+import { packRoutes } from './pack.routes';
 import { syncRoutes } from './sync.routes';
 import { tripRoutes } from './trip.routes';
 
@@ -61,6 +62,7 @@ export const allRoutes = everyRoute([
   ...sectionRoutes,
   ...placeRoutes,
   ...weatherRoutes,
+  ...packRoutes,
   ...syncRoutes,
   ...tripRoutes,
 ]);
