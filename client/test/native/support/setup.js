@@ -9,4 +9,7 @@ jest.mock('expo-notifications', () => require('./phone-tray').nativeNotification
 jest.mock('expo-battery', () => require('./phone-battery').nativeBattery);
 
 // jest-expo's own fake returns no subscription.
-jest.mock('expo-network', () => ({ addNetworkStateListener: () => ({ remove() {} }) }));
+jest.mock('expo-network', () => ({
+  addNetworkStateListener: () => ({ remove() {} }),
+  useNetworkState: () => ({}),
+}));

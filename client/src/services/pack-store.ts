@@ -1,0 +1,37 @@
+import { Directory, File, Paths } from 'expo-file-system';
+import type { PackStore } from './pack-store-types';
+
+/** Writes are synchronous, so the screen gets a turn this often. */
+const LONGEST_BURST_MS = 12;
+
+// Not in the cache folder, which the system empties when space runs low.
+const folderOf = (regionId: string) => new Directory(Paths.document, 'regions', regionId);
+
+/** Turns the throw of a synchronous call into a rejection. */
+const soon = <Result>(work: () => Result) => Promise.resolve().then(work);
+
+export const packStore: PackStore = {
+  async read(regionId, path) {
+    const file = new File(folderOf(regionId), path);
+    return file.exists ? await file.bytes() : null;
+  },
+  async write(regionId, files) {
+    const folder = folderOf(regionId);
+    let burstStart = Date.now();
+    for (const { path, bytes } of files) {
+      const file = new File(folder, path);
+      file.create({ intermediates: true, overwrite: true });
+      file.write(bytes);
+      if (Date.now() - burstStart < LONGEST_BURST_MS) continue;
+      await new Promise((resume) => setTimeout(resume));
+      burstStart = Date.now();
+    }
+  },
+  remove: (regionId) =>
+    soon(() => {
+      const folder = folderOf(regionId);
+      if (folder.exists) folder.delete();
+    }),
+  folderUri: (regionId) => folderOf(regionId).uri.replace(/\/$/, ''),
+  freeBytes: () => soon(() => Paths.availableDiskSpace),
+};
