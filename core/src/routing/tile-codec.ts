@@ -1,3 +1,4 @@
+import { checksumOfWords } from '../packs/checksum';
 import type { GraphTile } from './tile';
 import { isConsistent } from './tile-checks';
 import { columnsOf } from './tile-columns';
@@ -53,14 +54,7 @@ const ALIGNMENT = 8;
 const padded = (size: number) => Math.ceil(size / ALIGNMENT) * ALIGNMENT;
 const HEADER_BYTES = padded((Word.lengths + COLUMN_NAMES.length) * 4);
 
-/** Works on words, where a CRC would take an interpreter four steps and a table for each. */
-function checksumOf(words: Int32Array): number {
-  let sum = 0;
-  for (let at = Word.checksum + 1, end = words.length; at < end; at++) {
-    sum = Math.imul(sum ^ (sum >>> 15) ^ (words[at] ?? 0), 0x2c1b3c6d);
-  }
-  return sum;
-}
+const checksumOf = (words: Int32Array) => checksumOfWords(words.subarray(Word.checksum + 1));
 
 export function writeTile(tile: GraphTile): Uint8Array {
   const columns = COLUMN_NAMES.map((name) => tile[name]);

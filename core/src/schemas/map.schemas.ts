@@ -17,7 +17,9 @@ const tileAddress = z
   .refine((at) => Math.max(at.x, at.y) < 2 ** at.z, 'This tile lies outside the map.');
 export type TileAddress = z.output<typeof tileAddress>;
 
-const GLYPH_RANGES = new Set(Array.from({ length: 256 }, (_, n) => `${n * 256}-${n * 256 + 255}`));
+export const GLYPH_RANGES = new Set(
+  Array.from({ length: 256 }, (_, n) => `${n * 256}-${n * 256 + 255}`),
+);
 
 export const regionBounds = z.object({
   minLat: z.number(),

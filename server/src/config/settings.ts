@@ -4,6 +4,7 @@ import type { MapInfo, TileAddress } from '@moto/core/schemas/map.schemas';
 import { z } from 'zod';
 import type { Queries } from '../db/database';
 import { StartupError } from '../errors';
+import type { Archive } from './archive-types';
 import { DEFAULT_WEB_DIR } from './paths';
 import { readProviders } from './providers';
 import { readStores } from './stores';
@@ -148,6 +149,8 @@ export type Config = Settings & {
 /** The map that the server draws on. */
 export interface Basemap {
   info: MapInfo;
+  /** In the order they are asked. */
+  archives: Archive[];
   /** A gzipped vector tile. Every address has one. */
   tile(at: TileAddress): Promise<Uint8Array>;
   /** Draws these regions in place of the earlier ones. Returns those whose tiles could be opened. */

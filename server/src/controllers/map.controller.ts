@@ -1,9 +1,9 @@
 import { promisify } from 'node:util';
-import { gunzip, gzip } from 'node:zlib';
+import { gunzip } from 'node:zlib';
 import type { TileAddress } from '@moto/core/schemas/map.schemas';
 import type { Response } from 'express';
-import { notoGlyphFallback } from 'smp-noto-glyphs';
 import type { Basemap } from '../config/settings';
+import { gzippedGlyphs } from '../services/map/glyphs';
 
 const HOUR_S = 3600;
 const MONTH_S = 30 * 24 * HOUR_S;
@@ -23,16 +23,5 @@ export async function tileAnswer(basemap: Basemap, at: TileAddress, revision?: s
   return sendGzipped(await basemap.tile(at), revision === basemap.info.revision ? MONTH_S : HOUR_S);
 }
 
-/** At most 256 ranges, 3 MB in all. */
-const glyphRanges = new Map<string, Uint8Array>();
-
-export async function glyphAnswer(font: string, range: string) {
-  let gzipped = glyphRanges.get(range);
-  if (!gzipped) {
-    const glyphs = notoGlyphFallback(font, range);
-    const bytes = new Uint8Array(await glyphs.arrayBuffer());
-    gzipped = glyphs.headers.has('Content-Encoding') ? bytes : await promisify(gzip)(bytes);
-    glyphRanges.set(range, gzipped);
-  }
-  return sendGzipped(gzipped, MONTH_S);
-}
+export const glyphAnswer = async (range: string) =>
+  sendGzipped(await gzippedGlyphs(range), MONTH_S);

@@ -12,6 +12,6 @@ export const mapRoutes = [
   }),
   route('getMapGlyphs', {
     guard: anyone,
-    run: ({ params }) => glyphAnswer(params.font, params.range),
+    run: ({ params }) => glyphAnswer(params.range),
   }),
 ];

@@ -1,33 +1,19 @@
+import { createHash } from 'node:crypto';
 import { open, type FileHandle } from 'node:fs/promises';
 import { promisify } from 'node:util';
 import { gzip } from 'node:zlib';
-import type { Bounds } from '@moto/core/geo/line';
-import type { TileAddress } from '@moto/core/schemas/map.schemas';
-import { Compression, PMTiles, TileType, type Source } from 'pmtiles';
+import { Compression, PMTiles, TileType, type Entry, type Header, type Source } from 'pmtiles';
 import { z } from 'zod';
+import type { Archive } from '../../config/archive-types';
 import { errorCode, StartupError } from '../../errors';
 import { coveringTile } from './tile-grid';
-
-/** What one archive holds for a tile. Past the archive's last zoom, `at` is a larger tile. */
-export interface ArchiveTile {
-  at: TileAddress;
-  gzipped: Uint8Array;
-  bounds: Bounds;
-  /** Whether the archive has the coasts, and so the whole map, of its bounds. An import has not. */
-  hasEarth: boolean;
-}
-
-export interface Archive {
-  /** Differs once the file has been replaced. */
-  stamp: string;
-  read(at: TileAddress): Promise<ArchiveTile | undefined>;
-  close(): Promise<void>;
-}
 
 const metadata = z.object({
   vector_layers: z.array(z.object({ id: z.string() })),
   partial: z.boolean().optional(),
 });
+/** The header and the root directory lie within this many bytes. */
+const FRONT_BYTES = 16_384;
 const PROTOMAPS_LAYERS = ['earth', 'roads', 'places'];
 
 const unusable = (path: string, problem: string) =>
@@ -41,6 +27,24 @@ function fileSource(path: string, file: FileHandle): Source {
       await file.read(bytes, 0, length, position);
       return { data: bytes.buffer };
     },
+  };
+}
+
+function entriesOf({ cache, source }: PMTiles, header: Header): Archive['entries'] {
+  return (wanted) => {
+    async function* walk(offset: number, length: number, endId: number): AsyncGenerator<Entry[]> {
+      const entries = await cache.getDirectory(source, offset, length, header);
+      yield entries.filter(
+        ({ tileId, runLength }) => runLength && wanted(tileId, tileId + runLength),
+      );
+      for (const [at, entry] of entries.entries()) {
+        const nextId = entries[at + 1]?.tileId ?? endId;
+        // A run length of 0 marks a further directory.
+        if (entry.runLength > 0 || !wanted(entry.tileId, nextId)) continue;
+        yield* walk(header.leafDirectoryOffset + entry.offset, entry.length, nextId);
+      }
+    }
+    return walk(header.rootDirectoryOffset, header.rootDirectoryLength, Infinity);
   };
 }
 
@@ -65,8 +69,16 @@ async function inspect(path: string, file: FileHandle): Promise<Archive> {
   // Tiles go out as they are stored, so this reader leaves them packed.
   const tiles = new PMTiles(source, unpacking.cache, (stored) => Promise.resolve(stored));
   const { minLat, minLon, maxLat, maxLon, maxZoom, tileCompression } = header;
+  const bounds = { minLat, minLon, maxLat, maxLon };
+  const hasEarth = layers.includes('earth') && !about?.partial;
+  const front = await source.getBytes(0, FRONT_BYTES);
   return {
     stamp: `${path} ${size} ${mtimeMs}`,
+    fingerprint: createHash('sha256').update(new Uint8Array(front.data)).digest('hex'),
+    bounds,
+    maxZoom,
+    hasEarth,
+    entries: entriesOf(unpacking, header),
     async read(wanted) {
       const at = coveringTile(wanted, maxZoom);
       const stored = await tiles.getZxy(at.z, at.x, at.y);
@@ -75,8 +87,8 @@ async function inspect(path: string, file: FileHandle): Promise<Archive> {
       return {
         at,
         gzipped: tileCompression === Compression.Gzip ? bytes : await promisify(gzip)(bytes),
-        bounds: { minLat, minLon, maxLat, maxLon },
-        hasEarth: layers.includes('earth') && !about?.partial,
+        bounds,
+        hasEarth,
       };
     },
     close: () => file.close(),

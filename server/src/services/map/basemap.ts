@@ -3,9 +3,10 @@ import { existsSync, readdirSync } from 'node:fs';
 import { join } from 'node:path';
 import type { MapInfo, TileAddress } from '@moto/core/schemas/map.schemas';
 import { lru } from 'tiny-lru';
+import type { Archive, ArchiveTile } from '../../config/archive-types';
 import type { Basemap, Region, Settings } from '../../config/settings';
 import { VERSION } from '../../config/version';
-import { openArchive, type Archive, type ArchiveTile } from './archive';
+import { openArchive } from './archive';
 import { coversTile } from './tile-grid';
 import { askWorld } from './world-thread';
 
@@ -37,7 +38,7 @@ function describe(archives: Archive[], newest?: Region): MapInfo {
 }
 
 /** The tiles of one set of archives. */
-function tilesFrom(archives: Archive[]): Basemap['tile'] {
+export function tilesFrom(archives: Archive[]): Basemap['tile'] {
   // Promises are kept, so riders who ask for one tile at once share the work.
   const composed = lru<Promise<Uint8Array>>(COMPOSED_TILES_KEPT);
   function compose(key: string, at: TileAddress, parts: ArchiveTile[]) {
@@ -97,10 +98,17 @@ export async function openBasemap(settings: Settings): Promise<Basemap> {
     const shown = regions.filter(({ mapFile }) => next.has(mapFile));
     const archives = [...own, ...next.values()];
     basemap.info = describe(archives, shown[0]);
+    basemap.archives = archives;
     basemap.tile = tilesFrom(archives);
     return shown;
   }
 
-  const basemap: Basemap = { info: describe(own), tile: tilesFrom(own), show, close };
+  const basemap: Basemap = {
+    info: describe(own),
+    archives: own,
+    tile: tilesFrom(own),
+    show,
+    close,
+  };
   return basemap;
 }

@@ -1,7 +1,7 @@
 import { gunzipSync, gzipSync } from 'node:zlib';
 import { distanceBetween } from '@moto/core/geo/distance';
 import type { TileAddress } from '@moto/core/schemas/map.schemas';
-import type { ArchiveTile } from './archive';
+import type { ArchiveTile } from '../../config/archive-types';
 import { contains, coversTile } from './tile-grid';
 import { decodeTile, encodeTile, splitTile, type Layers } from './tile-layers';
 import { worldLand } from './world-land';

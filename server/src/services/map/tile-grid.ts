@@ -40,3 +40,10 @@ export function coversTile(bounds: Bounds, at: TileAddress): boolean {
     contains(bounds, { lat: minLat, lon: minLon }) && contains(bounds, { lat: maxLat, lon: maxLon })
   );
 }
+
+/** Whether two boxes within ±180° share any point. */
+export function touches(a: Bounds, b: Bounds): boolean {
+  return (
+    a.minLat <= b.maxLat && a.maxLat >= b.minLat && a.minLon <= b.maxLon && a.maxLon >= b.minLon
+  );
+}
