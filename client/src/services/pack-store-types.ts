@@ -1,18 +1,18 @@
-/** A file that is read and written by ranges. It holds nothing open, so it needs no closing. */
-export interface RegionFile {
-  /** 0 where there is no such file. */
-  size(): Promise<number>;
-  /** Fewer bytes than asked for where the file ends sooner. */
-  read(offset: number, length: number): Promise<Uint8Array>;
-  write(offset: number, bytes: Uint8Array): Promise<void>;
+export interface StoredFile {
+  /** Relative to the region's folder, such as `tiles/9/258/189.pbf`. */
+  path: string;
+  bytes: Uint8Array;
 }
 
-/** The packs of downloaded regions, one file each. */
+/** The files of downloaded regions. They lie loose, as the phone's map reads them by itself. */
 export interface PackStore {
-  file(regionId: string): RegionFile;
-  /** Where the phone's map finds the file. Null in a browser. */
-  fileUri(regionId: string): string | null;
+  /** Null where there is no such file. */
+  read(regionId: string, path: string): Promise<Uint8Array | null>;
+  /** Replaces files that are there. After a failure or a kill, any of them may be incomplete. */
+  write(regionId: string, files: readonly StoredFile[]): Promise<void>;
   /** Safe to repeat. */
   remove(regionId: string): Promise<void>;
+  /** The region's folder on a phone, with no slash at the end. Null in a browser. */
+  folderUri(regionId: string): string | null;
   freeBytes(): Promise<number>;
 }

@@ -1,38 +1,26 @@
 import { createStore, get, promisifyRequest, setMany } from 'idb-keyval';
-import { blockFile } from './block-file';
 import type { PackStore } from './pack-store-types';
 
-// In IndexedDB, because a page can add to a file of the browser's own only by copying all of it.
-const store = createStore('moto-regions', 'blocks-1');
-
-const blocksOf = (regionId: string) => IDBKeyRange.bound([regionId, 0], [regionId, Infinity]);
-
-let askedToPersist: Promise<unknown> | undefined;
+const store = createStore('moto-regions', 'files');
 
 export const packStore: PackStore = {
-  file: (regionId) =>
-    blockFile({
-      get: (index) => get<Uint8Array>([regionId, index], store),
-      set(blocks) {
-        // Without this, a browser that is short of space may drop the regions unasked.
-        askedToPersist ??= navigator.storage.persist().catch(() => undefined);
-        return setMany(
-          blocks.map(([index, bytes]) => [[regionId, index], bytes]),
-          store,
-        );
-      },
-      lastIndex: () =>
-        store('readonly', async (blocks) => {
-          const last = await promisifyRequest(blocks.openKeyCursor(blocksOf(regionId), 'prev'));
-          return (last?.key as [string, number] | undefined)?.[1];
-        }),
-    }),
-  fileUri: () => null,
+  read: async (regionId, path) => (await get<Uint8Array>([regionId, path], store)) ?? null,
+  write(regionId, files) {
+    // Without this, a browser that is short of space may drop the regions unasked.
+    void navigator.storage.persist().catch(() => undefined);
+    // A view would be stored with the whole of its buffer.
+    return setMany(
+      files.map(({ path, bytes }) => [[regionId, path], bytes.slice()]),
+      store,
+    );
+  },
   remove: (regionId) =>
-    store('readwrite', (blocks) => {
-      blocks.delete(blocksOf(regionId));
-      return promisifyRequest(blocks.transaction);
+    store('readwrite', (files) => {
+      // In IndexedDB's order of keys, an array comes after every string.
+      files.delete(IDBKeyRange.bound([regionId], [regionId, []]));
+      return promisifyRequest(files.transaction);
     }),
+  folderUri: () => null,
   async freeBytes() {
     const { quota = 0, usage = 0 } = await navigator.storage.estimate();
     return quota - usage;
