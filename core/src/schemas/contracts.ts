@@ -27,6 +27,7 @@ import { sectionContracts } from './section.schemas';
 import { placeContracts } from './place.schemas';
 import { weatherContracts } from './weather.schemas';
 import { packContracts } from './pack.schemas';
+import { replayContracts } from './replay.schemas';
 import { syncContracts } from './sync.schemas';
 import { recordingContracts } from './track.schemas';
 import { tripContracts } from './trip.schemas';
@@ -63,6 +64,7 @@ export const contracts = {
   ...placeContracts,
   ...weatherContracts,
   ...packContracts,
+  ...replayContracts,
   ...syncContracts,
   ...tripContracts,
 };

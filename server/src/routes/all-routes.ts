@@ -29,6 +29,7 @@ import { sectionRoutes } from './section.routes';
 import { placeRoutes } from './place.routes';
 import { weatherRoutes } from './weather.routes';
 import { packRoutes } from './pack.routes';
+import { replayRoutes } from './replay.routes';
 import { syncRoutes } from './sync.routes';
 import { tripRoutes } from './trip.routes';
 
@@ -63,6 +64,7 @@ export const allRoutes = everyRoute([
   ...placeRoutes,
   ...weatherRoutes,
   ...packRoutes,
+  ...replayRoutes,
   ...syncRoutes,
   ...tripRoutes,
 ]);

@@ -1,9 +1,6 @@
 import Flag from 'lucide-react-native/icons/flag';
-import RouteOff from 'lucide-react-native/icons/route-off';
 import Send from 'lucide-react-native/icons/send';
 import { useRemote } from '@/api/remote-query';
-import { ApiError } from '@/api/request';
-import { EmptyState } from '@/components/EmptyState';
 import { IconButton } from '@/components/IconButton';
 import { LoadState } from '@/components/LoadState';
 import { SavedCopyNotice } from '@/components/SavedCopyNotice';
@@ -11,11 +8,11 @@ import { sendCard } from '@/features/chat/send-card';
 import { Reactions } from '@/features/comments/Reactions';
 import { useIsBlocked } from '@/features/friends/useIsBlocked';
 import { RouteActions } from '@/features/plans/RouteActions';
+import { ReplayButton } from '@/features/replay/ReplayButton';
 import { reportContent } from '@/features/reports/report-content';
 import { SharedTripView } from './SharedTripView';
 import { TripControls } from './TripControls';
-
-const GONE = [400, 404];
+import { saysGone, TripGone } from './TripGone';
 
 /** A trip that is not among this device's records. Offline it shows the saved copy. */
 export function OtherTrip({ id }: { id: string }) {
@@ -26,18 +23,10 @@ export function OtherTrip({ id }: { id: string }) {
   const trip = data && 'owner' in data && !isBlocked ? data : null;
 
   if (!trip) {
-    const isGone = isBlocked || (error instanceof ApiError && GONE.includes(error.status));
+    const isGone = isBlocked || saysGone(error);
     return (
       <>
-        {isGone ? (
-          <EmptyState
-            icon={RouteOff}
-            title="Trip not available"
-            text="It may have been deleted, or it is no longer shared with you."
-          />
-        ) : (
-          <LoadState error={error} onRetry={refetch} />
-        )}
+        {isGone ? <TripGone /> : <LoadState error={error} onRetry={refetch} />}
         <TripControls />
       </>
     );
@@ -49,6 +38,7 @@ export function OtherTrip({ id }: { id: string }) {
         banner={<SavedCopyNotice query={query} />}
         onReportPhoto={(photoId) => reportContent({ type: 'photo', id: photoId })}
       >
+        {trip.kind === 'recorded' && trip.polyline !== '' && <ReplayButton tripId={id} />}
         {trip.polyline ? (
           <RouteActions
             title={trip.title}

@@ -10,6 +10,7 @@ import { TripPhotos } from '@/features/photos/TripPhotos';
 import { usePhotoPins } from '@/features/photos/usePhotoPins';
 import { RideTripButton } from '@/features/plans/RideTripButton';
 import { RouteSharedNotice } from '@/features/plans/RouteSharedNotice';
+import { ReplayButton } from '@/features/replay/ReplayButton';
 import { TripSyncNotice } from '@/features/sync/TripSyncNotice';
 import { useTripSyncState } from '@/store/queries/useTripSyncState';
 import { useTripView } from '@/store/queries/useTripView';
@@ -88,6 +89,7 @@ export function OwnTrip({ trip }: { trip: Trip }) {
         </>
       )}
       <MendNotices trip={trip} />
+      {isRide && trip.distanceM > 0 && <ReplayButton tripId={trip.id} />}
       {isRide && <RideTripButton trip={trip} />}
       <RouteSharedNotice tripId={trip.id} />
       <TripPhotos tripId={trip.id} />
