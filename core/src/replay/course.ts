@@ -1,5 +1,6 @@
 import { distanceBetween, type LatLon } from '../geo/distance';
 import { decodePolyline } from '../geo/polyline';
+import { partWay } from '../privacy/hidden-places';
 import { partsOf } from '../privacy/visible-line';
 import type { SharedReplay } from '../schemas/replay.schemas';
 import type { TrackAnalysis } from '../track/analysis';
@@ -21,6 +22,8 @@ const STANDING_MS = 2;
 const SKIPPING_MS = 10;
 const FASTEST_MS = 150;
 const SMOOTHING_M = 120;
+/** A projection draws a straight as one step, while speed and altitude change along it. */
+const LEAST_SHARED_STEPS = 500;
 
 function playingTime(from: TrackPoint, to: TrackPoint): number {
   const metres = to.distanceM - from.distanceM;
@@ -80,14 +83,19 @@ export function sharedCourse(ride: SharedReplay): CoursePoint[] {
       ),
     );
   const [altitudeAt, speedAt] = [profile('altM'), profile('speedKmh')];
+  const longestStepM = ride.distanceM / LEAST_SHARED_STEPS;
   let distanceM = 0;
-  return line.map(({ lat, lon }, at) => {
-    const metres = (stepsM[at] ?? 0) * stretch;
-    distanceM += metres;
+  return line.flatMap((to, at) => {
     const joint = at === 0 || breaks.has(at) ? 'start' : gaps.has(at) ? 'gap' : 'line';
-    const speedKmh = speedAt(distanceM);
-    const paceMs = (speedKmh ?? ride.avgSpeedKmh) / 3.6;
-    const stepS = metres / (paceMs > STANDING_MS ? paceMs : SKIPPING_MS);
-    return { lat, lon, distanceM, joint, t: null, altM: altitudeAt(distanceM), speedKmh, stepS };
+    const metres = (stepsM[at] ?? 0) * stretch;
+    const count = Math.ceil(metres / longestStepM) || 1;
+    return Array.from({ length: count }, (_, step): CoursePoint => {
+      const { lat, lon } = partWay(line[at - 1] ?? to, to, (step + 1) / count);
+      distanceM += metres / count;
+      const speedKmh = speedAt(distanceM);
+      const paceMs = (speedKmh ?? ride.avgSpeedKmh) / 3.6;
+      const stepS = metres / count / (paceMs > STANDING_MS ? paceMs : SKIPPING_MS);
+      return { lat, lon, distanceM, joint, t: null, altM: altitudeAt(distanceM), speedKmh, stepS };
+    });
   });
 }
