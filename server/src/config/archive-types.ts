@@ -18,7 +18,6 @@ export interface Archive {
   fingerprint: string;
   bounds: Bounds;
   maxZoom: number;
-  hasEarth: boolean;
   /** Its tiles, a directory at a time. A directory is read only if its span of ids is wanted. */
   entries(wanted: (firstId: number, endId: number) => boolean): AsyncGenerator<Entry[]>;
   read(at: TileAddress): Promise<ArchiveTile | undefined>;

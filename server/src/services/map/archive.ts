@@ -77,7 +77,6 @@ async function inspect(path: string, file: FileHandle): Promise<Archive> {
     fingerprint: createHash('sha256').update(new Uint8Array(front.data)).digest('hex'),
     bounds,
     maxZoom,
-    hasEarth,
     entries: entriesOf(unpacking, header),
     async read(wanted) {
       const at = coveringTile(wanted, maxZoom);

@@ -2,7 +2,7 @@ import { createHash } from 'node:crypto';
 import { setImmediate } from 'node:timers/promises';
 import type { Bounds } from '@moto/core/geo/line';
 import { splitBox } from '@moto/core/packs/pack-box';
-import { inWholeBlocks } from '@moto/core/packs/pack-layout';
+import { inWholeBlocks, PACK_MAX_ZOOM } from '@moto/core/packs/pack-layout';
 import { PACK_FORMAT } from '@moto/core/packs/pack-part';
 import { OFFLINE_LIMITS, REGION_TOO_LARGE } from '@moto/core/packs/storage-limits';
 import { PACK_REFUSALS } from '@moto/core/schemas/pack.schemas';
@@ -12,13 +12,14 @@ import type { Archive } from '../../config/archive-types';
 import { touches } from '../map/tile-grid';
 import { roadCells, type RoadCell } from './pack-roads';
 import { tileRuns } from './pack-tiles';
+import { firstIdOf } from './tile-spans';
 
 /** A broken download loses one part at most, and neither side holds more than that in memory. */
 const PART_BYTES = 2_000_000;
 const FONT_BYTES = 4_620_000;
 
 export type PartContents =
-  { kind: 'glyphs' } | { kind: 'roads'; cells: RoadCell[] } | { kind: 'tiles'; ids: number[] };
+  { kind: 'glyphs' } | { kind: 'roads'; cells: RoadCell[] } | { kind: 'tiles'; ids: Uint32Array };
 
 /** What goes into each part. It follows from the box and the map alone, on any server. */
 export interface PackContents {
@@ -78,12 +79,12 @@ export async function planContents(
   const boxes = splitBox(box);
   const archives = map.archives.filter(({ bounds }) => boxes.some((half) => touches(half, bounds)));
   const cells = await roadCells(map.regions, box);
-  // A ready-made archive has no graph, but is worth having as a picture.
-  if (cells.length === 0 && !archives.some(({ hasEarth }) => hasEarth)) throw noMap();
-
   const otherBytes = cells.reduce((sum, { bytes }) => sum + inWholeBlocks(bytes), FONT_BYTES);
   const tiles = await measureTiles(archives, boxes, OFFLINE_LIMITS.regionBytes - otherBytes);
   const ids = Uint32Array.from(tiles.lengths.keys()).sort();
+  // A ready-made archive has no graph, but its close-up tiles are worth having as a picture.
+  if (cells.length === 0 && (ids.at(-1) ?? 0) < firstIdOf(PACK_MAX_ZOOM)) throw noMap();
+
   const tileParts = inParts(ids, (id) => inWholeBlocks(tiles.lengths.get(id) ?? 0));
   const roadParts = inParts(cells, ({ bytes }) => bytes);
 
@@ -101,7 +102,7 @@ export async function planContents(
     parts: [
       { kind: 'glyphs' },
       ...roadParts.map((cells) => ({ kind: 'roads' as const, cells })),
-      ...tileParts.map((ids) => ({ kind: 'tiles' as const, ids })),
+      ...tileParts.map((ids) => ({ kind: 'tiles' as const, ids: Uint32Array.from(ids) })),
     ],
   };
 }

@@ -2,7 +2,8 @@ import type { Bounds } from '@moto/core/geo/line';
 import { tidyBox } from '@moto/core/packs/pack-box';
 import { writePart } from '@moto/core/packs/pack-part';
 import { PACK_REFUSALS, type PackPlan, type PartRequest } from '@moto/core/schemas/pack.schemas';
-import { lru } from 'tiny-lru';
+import { lru, type LRU } from 'tiny-lru';
+import type { Archive } from '../../config/archive-types';
 import type { Config } from '../../config/settings';
 import { Refusal } from '../../errors';
 import { tilesFrom } from '../map/basemap';
@@ -12,11 +13,13 @@ import { filesOf } from './part-files';
 const PLANS_KEPT = 50;
 
 // These only save time: a server that has never seen a box works out the same plan.
-const plans = lru<Promise<PackContents>>(PLANS_KEPT);
+const plansByMap = new WeakMap<Archive[], LRU<Promise<PackContents>>>();
 
 function contentsOf({ basemap, regions }: Config, box: Bounds): Promise<PackContents> {
   const roads = regions.current();
-  const key = JSON.stringify([basemap.info.revision, roads.revision, box]);
+  const plans = plansByMap.get(basemap.archives) ?? lru<Promise<PackContents>>(PLANS_KEPT);
+  plansByMap.set(basemap.archives, plans);
+  const key = JSON.stringify([roads.revision, box]);
   const known = plans.get(key);
   if (known) return known;
   const planning = planContents({ archives: basemap.archives, regions: roads.regions }, box);

@@ -41,7 +41,7 @@ export function filesOf(part: PartContents, tileAt: Basemap['tile']): Promise<Pa
     case 'roads':
       return inBatches(part.cells, roadFile);
     case 'tiles':
-      return inBatches(part.ids.map(tileIdToZxy), async ([z, x, y]) => ({
+      return inBatches(Array.from(part.ids, tileIdToZxy), async ([z, x, y]) => ({
         path: tilePath({ z, x, y }),
         bytes: await unpack(await tileAt({ z, x, y })),
       }));

@@ -11,7 +11,7 @@ export interface Span {
   end: number;
 }
 
-const firstIdOf = (z: number) => (4 ** z - 1) / 3;
+export const firstIdOf = (z: number) => (4 ** z - 1) / 3;
 
 /** The id of the first tile at `toZoom` that is part of this one. */
 export const firstIdWithin = (id: number, zoom: number, toZoom: number) =>
