@@ -8,7 +8,8 @@ const AFTER_FIRST_SCREEN_MS = 1000;
 export function usePreloadedDrawing(): void {
   useEffect(() => {
     // A failure is shown, and tried again, where the map or the chart is.
-    const preload = () => void Promise.allSettled([mapLibreGl.load(), skiaChart.load()]);
+    void mapLibreGl.load().catch(() => undefined);
+    const preload = () => void skiaChart.load().catch(() => undefined);
     const timer = setTimeout(preload, AFTER_FIRST_SCREEN_MS);
     return () => clearTimeout(timer);
   }, []);

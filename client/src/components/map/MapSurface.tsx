@@ -20,14 +20,17 @@ import {
 } from './map-layers';
 import type { MapLine, MapSurfaceProps } from './map-types';
 import { PinFace } from './PinFace';
+import { doubtServer } from './useBasemap';
 import { useMapColors, type MapColors } from './useMapColors';
 import { WHOLE_WORLD } from './viewpoint';
 
 // With no signal every tile fails, and MapLibre asks again by itself. Its messages would show as
 // errors, and they name the tile, which is the rider's position.
-LogManager.onLog(
-  ({ tag, message }) => tag === 'Mbgl-HttpRequest' || /Failed to load (tile|glyph)/.test(message),
-);
+LogManager.onLog(({ tag, message }) => {
+  const hasFailed = /Failed to load (tile|glyph)/.test(message);
+  if (hasFailed) doubtServer();
+  return hasFailed || tag === 'Mbgl-HttpRequest';
+});
 
 type LineProps = MapLine & { theme: MapColors; onPress: MapSurfaceProps['onLinePress'] };
 

@@ -4,6 +4,7 @@ import { DrawingProblem } from '../DrawingProblem';
 import { useLazyLibrary } from '../lazy-library';
 import { hasWebGl } from '../webgl';
 import { BadgeFace } from './BadgeFace';
+import { BareMap } from './BareMap';
 import { createMapPainter, mapOptions, pressedAt, type MapPainter } from './browser-map';
 import { watchPresses } from './browser-presses';
 import { BrowserPin } from './BrowserPin';
@@ -138,7 +139,7 @@ export function MapSurface(props: MapSurfaceProps) {
   const colors = useMapColors();
   const { library, failed } = useLazyLibrary(mapLibreGl);
   if (!hasWebGl()) return <DrawingProblem what="map" cause="webgl" />;
-  if (failed) return <DrawingProblem what="map" cause="download" />;
+  if (failed) return <BareMap {...props} colors={colors} />;
   if (!library) return null;
   return <GlMap key={colors.ground} {...props} library={library} colors={colors} />;
 }

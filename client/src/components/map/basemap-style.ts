@@ -6,13 +6,14 @@ import type {
 } from '@maplibre/maplibre-react-native';
 import { MAP_FONT, MAX_TILE_ZOOM } from '@moto/core/schemas/map.schemas';
 import { layers as protomapsLayers, type Flavor } from '@protomaps/basemaps';
+import type { RegionAddress } from '@/offline/tiles';
 import { basemapFlavor } from './basemap-flavor';
 import type { BasemapAddress, Expression } from './map-types';
 import type { MapColors } from './useMapColors';
 
 export const BASEMAP_SOURCE = 'basemap';
 
-export const tileUrl = ({ serverUrl, revision }: BasemapAddress) =>
+const tileUrl = ({ serverUrl, revision }: BasemapAddress) =>
   `${serverUrl}/api/map/tiles/{z}/{x}/{y}?v=${revision}`;
 
 const ENGLISH_NAME: Expression = ['coalesce', ['get', 'name:en'], ['get', 'name']];
@@ -124,25 +125,33 @@ function forRiders(layer: LineLayerSpecification): LineLayerSpecification {
   return { ...layer, paint: { ...layer.paint, 'line-width': MAIN_ROAD_WIDTH } };
 }
 
+/** Twins lie next to their layer, so that one region's woods never cover another's roads. */
+function withRegionTwins(layer: LayerSpecification, regions: readonly RegionAddress[]) {
+  if (layer.type === 'background') return [layer];
+  return [layer, ...regions.map(({ id }) => ({ ...layer, id: `${layer.id}-${id}`, source: id }))];
+}
+
 /** Made in the app, so a map starts with no network: its background is the colour of land. */
 export function basemapStyle(
   { scheme, ground }: MapColors,
   address: BasemapAddress,
 ): StyleSpecification {
   const flavor = basemapFlavor(scheme, ground);
-  const stock = protomapsLayers(BASEMAP_SOURCE, flavor, { lang: 'en' });
+  const { serverUrl, regions = [] } = address;
+  const layers = protomapsLayers(BASEMAP_SOURCE, flavor, { lang: 'en' }).flatMap((layer) => {
+    if (layer.type === 'background') return [layer, seaLayer(flavor)];
+    if (layer.type === 'line') return [forRiders(layer)];
+    if (layer.type !== 'symbol') return [layer];
+    const labels = asPlainLabel(layer, flavor);
+    return layer.id === 'places_subplace' ? [...labels, passLayer(flavor)] : labels;
+  });
   return {
     version: 8,
-    glyphs: `${address.serverUrl}/api/map/fonts/{fontstack}/{range}`,
+    glyphs: regions[0]?.glyphs ?? `${serverUrl}/api/map/fonts/{fontstack}/{range}`,
     sources: {
       [BASEMAP_SOURCE]: { type: 'vector', tiles: [tileUrl(address)], maxzoom: MAX_TILE_ZOOM },
+      ...Object.fromEntries(regions.map(({ id, source }) => [id, source])),
     },
-    layers: stock.flatMap((layer) => {
-      if (layer.type === 'background') return [layer, seaLayer(flavor)];
-      if (layer.type === 'line') return [forRiders(layer)];
-      if (layer.type !== 'symbol') return [layer];
-      const labels = asPlainLabel(layer, flavor);
-      return layer.id === 'places_subplace' ? [...labels, passLayer(flavor)] : labels;
-    }),
+    layers: layers.flatMap((layer) => withRegionTwins(layer, regions)),
   };
 }

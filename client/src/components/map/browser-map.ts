@@ -3,9 +3,9 @@ import type {
   Map as GlMap,
   MapMouseEvent,
   MapOptions,
-  VectorTileSource,
+  StyleSpecification,
 } from 'maplibre-gl';
-import { BASEMAP_SOURCE, basemapStyle, tileUrl } from './basemap-style';
+import { basemapStyle } from './basemap-style';
 import { lineData, markerData, pressedMarker, pressedPart } from './map-data';
 import {
   lineLayer,
@@ -54,6 +54,19 @@ export function pressedAt(map: GlMap, { point: { x, y }, lngLat }: MapMouseEvent
   };
 }
 
+/** The part of a style that draws the basemap. */
+function groundOf({ sources, layers }: StyleSpecification) {
+  const tiled = Object.entries(sources).flatMap(([id, source]) =>
+    source.type === 'vector' ? [{ id, address: source.tiles?.[0] }] : [],
+  );
+  const sourceIds = tiled.map(({ id }) => id);
+  return {
+    sourceIds,
+    addresses: tiled.map(({ address }) => address).join(' '),
+    layers: layers.filter((layer) => !('source' in layer) || sourceIds.includes(layer.source)),
+  };
+}
+
 /** Keeps a loaded maplibre-gl map in step with the props, sending it only what changed. */
 export function createMapPainter(map: GlMap, colors: MapColors) {
   let drawn = new Map<string, MapLine>();
@@ -83,16 +96,16 @@ export function createMapPainter(map: GlMap, colors: MapColors) {
       drawn = wanted;
     },
     drawBasemap(basemap: BasemapAddress) {
-      const shown = map.getSource<VectorTileSource>(BASEMAP_SOURCE)?.serialize();
-      if (!shown || shown.tiles?.[0] === tileUrl(basemap)) return;
-      // The source is replaced, because `setTiles` leaves failed tiles loading for ever.
-      const { layers } = basemapStyle(colors, basemap);
-      for (const { id } of layers) map.removeLayer(id);
-      map
-        .removeSource(BASEMAP_SOURCE)
-        .addSource(BASEMAP_SOURCE, { ...shown, tiles: [tileUrl(basemap)] });
+      const [shown, next] = [map.getStyle(), basemapStyle(colors, basemap)];
+      const old = groundOf(shown);
+      if (old.addresses === groundOf(next).addresses) return;
+      // The sources are replaced, because `setTiles` leaves failed tiles loading for ever.
+      for (const { id } of old.layers) map.removeLayer(id);
+      for (const id of old.sourceIds) map.removeSource(id);
+      if (next.glyphs !== shown.glyphs) map.setGlyphs(next.glyphs);
+      for (const [id, ground] of Object.entries(next.sources)) map.addSource(id, ground);
       const [lowestOfOurs] = map.getLayersOrder();
-      for (const layer of layers) map.addLayer(layer, lowestOfOurs);
+      for (const layer of next.layers) map.addLayer(layer, lowestOfOurs);
     },
     drawMarkers(markers: readonly MapMarker[]) {
       void source(MARKER_SOURCE)?.setData(markerData(markers));

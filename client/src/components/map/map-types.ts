@@ -3,6 +3,7 @@ import type { FilterSpecification } from '@maplibre/maplibre-react-native';
 import type { LatLon } from '@moto/core/geo/distance';
 import type { Bounds } from '@moto/core/geo/line';
 import type { LucideIcon } from 'lucide-react-native';
+import type { RegionAddress } from '@/offline/tiles';
 
 /** A style expression, whose own type MapLibre's package does not export. */
 export type Expression = Extract<
@@ -84,6 +85,8 @@ export interface BasemapAddress {
   serverUrl: string;
   /** Empty until the server has been reached once. */
   revision: string;
+  /** Drawn together with whatever is cached of the server's tiles, while it is out of reach. */
+  regions?: readonly RegionAddress[];
 }
 
 /** What the native map and its web twin both take. */
