@@ -1,25 +1,10 @@
 import { distanceBetween } from '@moto/core/geo/distance';
 import { decodePolyline } from '@moto/core/geo/polyline';
-import { findRoute } from '@moto/core/routing/steps/find-route';
 import { announcement, spokenDistance } from '@moto/core/routing/steps/wording';
 import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
-import { extractOf } from '../src/map-import/extract-builder';
-import { at, drawn, networkOf, road } from './routing/drawn-map';
-
-const date = new Date('2026-07-15');
-const routerOn = (roads) => {
-  const network = networkOf(extractOf(drawn(roads)));
-  return (...points) =>
-    findRoute(network, {
-      waypoints: points.map(([east, north, label]) => ({ ...at(east, north), label })),
-      mode: 'fastest',
-      date,
-    });
-};
-const said = (route) => route.steps.map((step) => step.instruction);
-/** Without the first and the last step. */
-const turns = (route) => said(route).slice(1, -1);
+import { road } from './routing/drawn-map';
+import { routerOn, said, turns } from './routing/said-steps';
 
 describe('junctions', () => {
   // prettier-ignore
@@ -135,12 +120,13 @@ test('a motorway is joined and left by its slip roads, and passing one is no ste
 describe.each([
   ['right', 1],
   ['left', -1],
-])('a roundabout where traffic keeps %s', (_side, mirror) => {
+])('a roundabout where traffic keeps %s', (side, mirror) => {
   // prettier-ignore
   const ring = [[0, -30], [21, -21], [30, 0], [21, 21], [0, 30], [-21, 21], [-30, 0], [-21, -21], [0, -30]];
   const place = ([east, north]) => [east * mirror, north];
-  const arm = (highway, tags, ...points) => road(highway, tags, ...points.map(place));
-  const router = routerOn([
+  const arm = (highway, tags, ...points) =>
+    road(highway, { ...tags, driving_side: side }, ...points.map(place));
+  const arms = [
     arm('primary', { junction: 'roundabout' }, ...ring),
     arm('primary', { name: 'South Road' }, [0, -600], [0, -30]),
     arm('service', { service: 'driveway' }, [21, -21], [200, -200]),
@@ -148,13 +134,38 @@ describe.each([
     arm('primary', { name: 'Inbound', oneway: 'yes' }, [600, 0], [400, 400], [21, 21]),
     arm('primary', { name: 'North Road' }, [0, 30], [0, 600]),
     arm('primary', { name: 'Far Road' }, [-30, 0], [-600, 0]),
-  ]);
-  const to = (...point) => turns(router([0, -500], place(point)));
+  ];
+  const ride = (point, ...more) => turns(routerOn([...arms, ...more])([0, -500], place(point)));
+  const to = (...point) => ride(point);
+  const north = (ordinal) => [`At the roundabout, take the ${ordinal} exit onto North Road.`];
 
   test('is one step, which counts neither driveways nor roads that only lead in', () => {
     expect(to(500, 0)).toEqual(['At the roundabout, take the first exit onto Near Road.']);
     expect(to(0, 500)).toEqual(['At the roundabout, take the second exit onto North Road.']);
     expect(to(-500, 0)).toEqual(['At the roundabout, take the third exit onto Far Road.']);
+  });
+
+  test('counts a road that leaves at the point of entry, if it lies ahead', () => {
+    const ahead = arm('residential', { name: 'Kerb Street' }, [0, -30], [300, -60]);
+    expect(ride([0, 500], ahead)).toEqual(north('third'));
+    expect(ride([200, -50], ahead)).toEqual([
+      'At the roundabout, take the first exit onto Kerb Street.',
+    ]);
+    expect(ride([0, 500], arm('residential', {}, [0, -30], [-300, -60]))).toEqual(north('second'));
+  });
+
+  test('counts no service road onto its island', () => {
+    expect(ride([0, 500], arm('service', {}, [21, 21], [0, 0]))).toEqual(north('second'));
+    expect(ride([0, 500], arm('service', {}, [21, 21], [100, 300]))).toEqual(north('third'));
+  });
+
+  test('counts a road that is closed for the season', () => {
+    const closed = { 'access:conditional': 'no @ (Jun-Aug)' };
+    expect(ride([0, 500], arm('secondary', closed, [21, 21], [100, 300]))).toEqual(north('third'));
+  });
+
+  test('counts a road once that the map holds twice', () => {
+    expect(ride([0, 500], arm('primary', {}, [30, 0], [600, 0]))).toEqual(north('second'));
   });
 
   test('names no exit where the route ends inside it', () => {

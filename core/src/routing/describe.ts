@@ -48,6 +48,10 @@ function branchOf(tile: LoadedTile, arc: number): Branch {
   };
 }
 
+/** Whether two arcs from one junction are the same road, which some maps hold twice. */
+const coincide = (tile: LoadedTile, a: number, b: number) =>
+  tile.arcHeading[a] === tile.arcHeading[b] && tile.arcTail[a ^ 1] === tile.arcTail[b ^ 1];
+
 /** Joins the pieces that a hidden stop cut apart, and drops those of no length. */
 function tidy(pieces: readonly Piece[]): Piece[] {
   const joined: Piece[] = [];
@@ -65,7 +69,6 @@ export function describeLegs(
   network: Network,
   ridden: readonly Piece[][],
   start: LatLon,
-  day: number,
 ): Pick<Route, 'line' | 'edges' | 'legs' | 'distanceM' | 'durationS' | 'curviness'> {
   const legs: RouteLeg[] = [];
   const pieces: Piece[] = [];
@@ -85,9 +88,12 @@ export function describeLegs(
     const back = before && piece.from === 0 ? network.wayBack(before) : null;
     const exits = back ? exitsOf(tile, tile.arcTail[arc] ?? 0) : [];
     const branches: Branch[] = [];
+    const listed = [arc, back?.arc ?? arc];
     for (const exit of exits) {
-      if (exit === arc || exit === back?.arc || !isOpen(tile, exit, day)) continue;
+      if (!isOpen(tile, exit, null) || listed.some((known) => coincide(tile, known, exit)))
+        continue;
       if (isBanned(tile, exit, (count) => waysBefore(pieces, at, count))) continue;
+      listed.push(exit);
       branches.push(branchOf(tile, exit));
     }
     const { name, ref, roadClass, flags, startBearing } = branchOf(tile, arc);

@@ -103,7 +103,7 @@ export function planRoute(network: Network, request: RouteRequest): Route {
   const { stops, legs, snapped, viaShortened = false } = fastestPlan(network, request, day);
   const curvier = mode === 'fastest' ? null : curvyLegs(network, stops, legs, mode, day);
   const ridden = betweenWaypoints(stops, curvier ?? legs);
-  const described = describeLegs(network, ridden, snapped[0]?.point ?? start, day);
+  const described = describeLegs(network, ridden, snapped[0]?.point ?? start);
   return {
     ...described,
     snapped: snapped.map(({ point }) => point),

@@ -38,7 +38,10 @@ export interface RiddenEdge extends Branch {
   lastPoint: number;
   /** Three or more roads meet at its start, counting those that may not be entered. */
   junction: boolean;
-  /** The other roads that may be ridden from this edge's start, without the way back. */
+  /**
+   * The other roads that may be ridden from this edge's start, without the way back. One that is
+   * closed for the season is among them, since the rider still sees it.
+   */
   branches: Branch[];
 }
 

@@ -1,6 +1,6 @@
 import { RoadFlag } from '../road-kinds';
 import type { Branch, RiddenEdge } from '../route';
-import { isEntrance, isRoundabout, turnInto } from './roads';
+import { isEntrance, isMinor, isRoundabout, turnInto } from './roads';
 
 /** A road that leaves the entry this sharply is the other side of the rider's own approach. */
 const BACKWARDS_DEG = 120;
@@ -12,7 +12,8 @@ export const entersRoundabout = (from: RiddenEdge, onto: RiddenEdge) =>
 /**
  * The way through the roundabout that `edges[entry]` enters: the edge that leaves it, and which
  * exit that is. Null where the edges up to `end` stay inside. Driveways are not counted, as on the
- * signs, unless the route leaves by one.
+ * signs, unless the route leaves by one. A road that leaves at the very point of entry is the first
+ * exit: the map merely draws two neighbouring arms into one point.
  */
 export function throughRoundabout(edges: readonly RiddenEdge[], entry: number, end: number) {
   let leaving = entry;
@@ -25,12 +26,14 @@ export function throughRoundabout(edges: readonly RiddenEdge[], entry: number, e
   let exit = 1;
   for (let at = entry; at <= leaving; at++) {
     const from = edges[at - 1];
-    if (!from) continue;
-    for (const road of edges[at]?.branches.filter(isExit) ?? []) {
+    const onto = edges[at];
+    if (!from || !onto) continue;
+    for (const road of onto.branches.filter(isExit)) {
       const angle = turnInto(from, road);
       if (at === entry && Math.abs(angle) > BACKWARDS_DEG) continue;
-      // Of two exits at one point, the one that turns further outwards comes first.
-      if (at < leaving || angle * outwards > turnInto(from, taken) * outwards) exit++;
+      // A road on the inner side lies behind the entry, comes after the exit, or serves the island.
+      const isInner = angle * outwards <= turnInto(from, onto) * outwards;
+      if (!(isInner && (at === entry || at === leaving || isMinor(road)))) exit++;
     }
   }
   return { leaving, exit };

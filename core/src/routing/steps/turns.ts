@@ -1,16 +1,10 @@
-import { bearingBetween } from '../../geo/bearing';
 import type { Maneuver } from '../../schemas/routing.schemas';
 import type { RiddenEdge, Route, RouteLeg } from '../route';
+import { isHairpinAt } from './hairpin';
 import { maneuverAt, turnOf } from './junction';
-import {
-  angleBetween,
-  isLink,
-  isRoundabout,
-  roadLabel,
-  sharesNameOrNumber,
-  turnInto,
-} from './roads';
+import { isLink, isRoundabout, roadLabel, sharesNameOrNumber, turnInto } from './roads';
 import { entersRoundabout, throughRoundabout } from './roundabout';
+import { otherCarriageway, reverses, U_TURN_DEG } from './u-turn';
 
 /** Something to do at the start of an edge. */
 export interface Turn {
@@ -26,7 +20,6 @@ export interface Turn {
 /** Two turns closer than this are one junction, as across a dual carriageway. */
 const ONE_JUNCTION_M = 20;
 const FLARE_M = 80;
-const U_TURN_DEG = 150;
 /** A road that merely takes a new name is mentioned if it keeps that name for this long. */
 const WORTH_NAMING_M = 2000;
 
@@ -67,6 +60,9 @@ function keepsItsName(edges: readonly RiddenEdge[], first: number, road: RiddenE
   return true;
 }
 
+const isStraight = (from: RiddenEdge, onto: RiddenEdge) =>
+  turnOf(turnInto(from, onto)) === 'continue';
+
 /** The one manoeuvre that two plain turns in the same junction amount to, if both go one way. */
 function joined(edges: readonly RiddenEdge[], last: Turn, next: number): Maneuver | null {
   if (!PLAIN_TURNS.has(last.maneuver)) return null;
@@ -76,14 +72,6 @@ function joined(edges: readonly RiddenEdge[], last: Turn, next: number): Maneuve
   );
   if (first * second < 0 && last.maneuver !== 'continue') return null;
   return Math.abs(first + second) > U_TURN_DEG ? 'uTurn' : turnOf(first + second);
-}
-
-/** Whether the route goes back along the very same piece of road, which no hairpin does. */
-function reverses(line: Route['line'], from: RiddenEdge, onto: RiddenEdge): boolean {
-  if (from.wayId !== onto.wayId || Math.abs(turnInto(from, onto)) < 179) return false;
-  const [before, here, after] = line.slice(onto.firstPoint - 1, onto.firstPoint + 2);
-  if (!before || !here || !after) return false;
-  return Math.abs(angleBetween(bearingBetween(here, before), bearingBetween(here, after))) < 1;
 }
 
 /** The turns of one leg, from the junction at its start up to its waypoint. */
@@ -105,10 +93,20 @@ export function turnsOfLeg({ edges, line }: Route, leg: RouteLeg): Turn[] {
     }
     if (!from) continue;
 
-    const stays = sharesNameOrNumber(from, onto);
-    let maneuver = reverses(line, from, onto) ? 'uTurn' : maneuverAt(from, onto);
-    if (!maneuver && known && !sharesNameOrNumber(known, onto) && keepsItsName(edges, at, onto))
-      maneuver = 'continue';
+    const back = otherCarriageway(edges, at, leg.endEdge);
+    if (back !== null) {
+      turns.push({ maneuver: 'uTurn', edge: at, road: labelAhead(edges, back), stays: true });
+      at = back;
+      continue;
+    }
+
+    const inHairpin = onto.branches.length > 0 && isHairpinAt(line, from, onto);
+    const choice = reverses(line, from, onto) ? 'uTurn' : maneuverAt(from, onto, inHairpin);
+    const isRenamed = known && !sharesNameOrNumber(known, onto);
+    // "Continue straight" must not be said in a bend, so a new name waits for a straight junction.
+    const isNamed = !choice && isRenamed && isStraight(from, onto) && keepsItsName(edges, at, onto);
+    const maneuver = isNamed ? 'continue' : choice;
+    const stays = !isNamed && sharesNameOrNumber(from, onto);
     if (!maneuver) continue;
 
     known = roadAhead(edges, at);
