@@ -4,9 +4,10 @@ import { bestPace } from './compass';
 import { AVOIDED, FASTEST, isOpen, TURN_BACK_PENALTY } from './costs';
 import type { Network } from './network';
 import { waysBefore, type Piece } from './path';
+import { withTiles, type Pausing } from './pausing';
 import { RoadFlag } from './road-kinds';
 import type { RoutePoint, RouteProblem } from './route-error';
-import { search, type Outcome, type Query, type Start } from './search';
+import { searching, type Outcome, type Query, type Start } from './search';
 import type { Snap } from './snap';
 import { LONG_LEG_M, throughRoads } from './through-roads';
 import { isBanned, U_TURN_SECONDS } from './turns';
@@ -69,30 +70,30 @@ function isLastResort(piece: Piece, at: number, leg: Piece[]): boolean {
   return isAvoided(before) && !isAvoided(piece) && !leg.slice(0, at).every(isAvoided);
 }
 
-function attempt(network: Network, query: Query): Outcome {
-  if (isCutOff(network, query)) return 'unreachable';
-  const leg = search(network, query);
+function* attempt(network: Network, query: Query): Pausing<Outcome> {
+  if (yield* withTiles(() => isCutOff(network, query))) return 'unreachable';
+  const leg = yield* searching(network, query);
   if (!query.mayUse || leg === 'too_far') return leg;
   if (leg !== 'unreachable' && !leg.some(isLastResort)) return leg;
   // A small road may be the link that the through roads lack.
-  const thorough = search(network, { ...query, mayUse: null });
+  const thorough = yield* searching(network, { ...query, mayUse: null });
   return typeof thorough === 'string' && leg !== 'unreachable' ? leg : thorough;
 }
 
 /** The fastest way from each stop to the next. */
-export function fastestLegs(
+export function* fastestLegs(
   network: Network,
   stops: readonly Stop[],
   day: number,
-): Piece[][] | Failure {
+): Pausing<Piece[][] | Failure> {
   const legs: Piece[][] = [];
   const ridden: Piece[] = [];
   for (let at = 1, from = stops[0], goal; from && (goal = stops[at]); at++, from = goal) {
-    const query = fastestQuery(network, from, goal, ridden, day);
-    const leg = attempt(network, query);
+    const query = yield* withTiles(fastestQuery.bind(null, network, from, goal, ridden, day));
+    const leg = yield* attempt(network, query);
     if (leg === 'too_far') return { problem: leg, point: goal.of };
     if (leg === 'unreachable') {
-      const inSeason = attempt(network, { ...query, day: null });
+      const inSeason = yield* attempt(network, { ...query, day: null });
       if (typeof inSeason === 'string') return { problem: leg, point: goal.of };
       const startsClosed = inSeason[0] && !isOpen(inSeason[0].tile, inSeason[0].arc, day);
       return { problem: 'closed', point: startsClosed ? from.of : goal.of };

@@ -4,6 +4,7 @@ import { describeLegs } from './describe';
 import { fastestLegs, type Failure, type Stop } from './legs';
 import type { Network } from './network';
 import { measure, type Piece } from './path';
+import { atOnce, withTiles, type Pausing } from './pausing';
 import { RoadFlag } from './road-kinds';
 import { yearDay } from './road-seasons';
 import type { Route, RouteRequest } from './route';
@@ -50,13 +51,13 @@ interface Plan {
   viaShortened?: true;
 }
 
-function fastestPlan(network: Network, request: RouteRequest, day: number): Plan {
+function* fastestPlan(network: Network, request: RouteRequest, day: number): Pausing<Plan> {
   const { waypoints, via } = request;
   let failure: Failure | undefined;
-  for (const snapped of snapWaypoints(network, waypoints)) {
+  for (const snapped of yield* withTiles(() => snapWaypoints(network, waypoints))) {
     let best: (Plan & { durationS: number }) | undefined;
-    for (const stops of withVia(network, snapped, via)) {
-      const legs = fastestLegs(network, stops, day);
+    for (const stops of yield* withTiles(() => withVia(network, snapped, via))) {
+      const legs = yield* fastestLegs(network, stops, day);
       if (!Array.isArray(legs)) {
         failure = legs;
         continue;
@@ -67,10 +68,13 @@ function fastestPlan(network: Network, request: RouteRequest, day: number): Plan
     if (best) return best;
   }
   // A gap in the map, or the edge of an extract, can leave a one-way road with no way in or out.
-  const line = via && failure?.problem === 'unreachable' && connectedPart(network, via.line);
+  const line =
+    via &&
+    failure?.problem === 'unreachable' &&
+    (yield* withTiles(() => connectedPart(network, via.line)));
   if (line) {
     return {
-      ...fastestPlan(network, { ...request, via: { ...via, line } }, day),
+      ...(yield* fastestPlan(network, { ...request, via: { ...via, line } }, day)),
       viaShortened: true,
     };
   }
@@ -91,8 +95,8 @@ function betweenWaypoints(stops: readonly Stop[], legs: readonly Piece[][]): Pie
   return gathered.map((parts) => parts.flat());
 }
 
-/** Finds the route, or throws a `RouteError` that names the point at fault. */
-export function planRoute(network: Network, request: RouteRequest): Route {
+/** `planRoute` in bursts. Only the fastest mode can wait for tiles. */
+export function* planningRoute(network: Network, request: RouteRequest): Pausing<Route> {
   const { waypoints, mode, date, via } = request;
   const [start] = waypoints;
   if (!start || (waypoints.length < 2 && !via)) {
@@ -100,10 +104,12 @@ export function planRoute(network: Network, request: RouteRequest): Route {
   }
   network.trim();
   const day = yearDay(date.getUTCMonth() + 1, date.getUTCDate());
-  const { stops, legs, snapped, viaShortened = false } = fastestPlan(network, request, day);
+  const { stops, legs, snapped, viaShortened = false } = yield* fastestPlan(network, request, day);
   const curvier = mode === 'fastest' ? null : curvyLegs(network, stops, legs, mode, day);
   const ridden = betweenWaypoints(stops, curvier ?? legs);
-  const described = describeLegs(network, ridden, snapped[0]?.point ?? start);
+  const described = yield* withTiles(() =>
+    describeLegs(network, ridden, snapped[0]?.point ?? start),
+  );
   return {
     ...described,
     snapped: snapped.map(({ point }) => point),
@@ -112,3 +118,7 @@ export function planRoute(network: Network, request: RouteRequest): Route {
     viaShortened,
   };
 }
+
+/** Finds the route, or throws a `RouteError` that names the point at fault. */
+export const planRoute = (network: Network, request: RouteRequest): Route =>
+  atOnce(planningRoute(network, request));

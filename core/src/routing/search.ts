@@ -12,6 +12,7 @@ import { Compass, type Pace } from './compass';
 import type { Labels } from './labels';
 import type { LoadedTile, Network } from './network';
 import { waysBefore, type Piece } from './path';
+import { atOnce, withTiles, type Pausing } from './pausing';
 import { JunctionFlag } from './road-kinds';
 import type { Position, Snap } from './snap';
 import { directedWay } from './tile';
@@ -19,6 +20,8 @@ import { isBanned, roadsAt, turnSeconds } from './turns';
 
 /** Bounds the time and memory of one search. */
 const MOST_LABELS = 4_000_000;
+/** A few milliseconds of work on a phone. */
+const LABELS_PER_BURST = 500;
 /** The reserve of time is spent over this last stretch. */
 const RESERVE_M = 2000;
 
@@ -73,8 +76,8 @@ class Search {
     ).arcs;
   }
 
-  run(): Outcome {
-    const { labels, queue, query } = this;
+  begin(): void {
+    const { labels, query } = this;
     labels.clear();
     query.starts.forEach(({ tile, arc, share, turnS, penalty }, index) => {
       if (!isOpen(tile, arc, query.day)) return;
@@ -82,12 +85,26 @@ class Search {
       this.arrive(~index, tile, arc, share, cost, turnS);
       this.enter(~index, tile, arc, share, cost, turnS);
     });
+  }
+
+  /** Searches on for a short while. Null means that there is more to do. */
+  advance(): Outcome | null {
+    const { labels, queue } = this;
+    let left = LABELS_PER_BURST;
     while (queue.length > 0 && (queue.peekValue() ?? 0) < this.arrivalCost) {
       if (labels.count > MOST_LABELS) return 'too_far';
-      const label = queue.pop() ?? 0;
+      if (left-- === 0) return null;
+      const label = queue.peek() ?? 0;
+      const tile = this.tileOf(label);
+      const back = (labels.arc[label] ?? 0) ^ 1;
+      const leavesTile = (tile.arcTail[back] ?? 0) >= tile.ownJunctions;
+      // The label stays queued until the tile that it leads into has been read.
+      const across = leavesTile ? this.network.atTail(tile, back) : null;
+      queue.pop();
       if (labels.settled[label]) continue;
       labels.settled[label] = 1;
-      this.expand(label);
+      if (across) this.expand(label, across.tile, across.arc);
+      else if (!leavesTile) this.expand(label, tile, back);
     }
     return this.arrival ? this.piecesTo(this.arrival.parent, this.arrival.at) : 'unreachable';
   }
@@ -96,16 +113,10 @@ class Search {
     return this.network.tiles[this.labels.tile[label] ?? 0] as LoadedTile;
   }
 
-  private expand(label: number): void {
+  /** `back` is the label's arc reversed, in the tile that owns the junction at its end. */
+  private expand(label: number, tile: LoadedTile, back: number): void {
     const { labels } = this;
     const { day, taste } = this.query;
-    let tile = this.tileOf(label);
-    let back = (labels.arc[label] ?? 0) ^ 1;
-    if ((tile.arcTail[back] ?? 0) >= tile.ownJunctions) {
-      const across = this.network.atTail(tile, back);
-      if (!across) return;
-      ({ tile, arc: back } = across);
-    }
     const junction = tile.arcTail[back] ?? 0;
     const cost = labels.cost[label] ?? 0;
     const seconds = labels.seconds[label] ?? 0;
@@ -238,4 +249,14 @@ class Search {
   }
 }
 
-export const search = (network: Network, query: Query): Outcome => new Search(network, query).run();
+export function* searching(network: Network, query: Query): Pausing<Outcome> {
+  const run = yield* withTiles(() => new Search(network, query));
+  run.begin();
+  for (;;) {
+    const outcome = yield* withTiles(() => run.advance());
+    if (outcome) return outcome;
+    yield null;
+  }
+}
+
+export const search = (network: Network, query: Query) => atOnce(searching(network, query));
