@@ -10,6 +10,8 @@ export interface OfflineRegion extends Bounds {
   progress: number;
   /** Why it failed or waits, or else what the rider should know about its download. */
   note: string | null;
+  /** Whose data it holds. */
+  credits: string[];
 }
 
 export function covers(box: Bounds, { lat, lon }: LatLon): boolean {

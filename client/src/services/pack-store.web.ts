@@ -3,11 +3,13 @@ import type { PackStore } from './pack-store-types';
 
 const store = createStore('moto-regions', 'files');
 
+let askedToPersist: Promise<unknown> | undefined;
+
 export const packStore: PackStore = {
   read: async (regionId, path) => (await get<Uint8Array>([regionId, path], store)) ?? null,
   write(regionId, files) {
     // Without this, a browser that is short of space may drop the regions unasked.
-    void navigator.storage.persist().catch(() => undefined);
+    askedToPersist ??= navigator.storage.persist().catch(() => undefined);
     // A view would be stored with the whole of its buffer.
     return setMany(
       files.map(({ path, bytes }) => [[regionId, path], bytes.slice()]),

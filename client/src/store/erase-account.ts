@@ -1,12 +1,19 @@
 import type { DeviceDatabase } from '@/services/database/types';
+import type { PackStore } from '@/services/pack-store-types';
 import type { PhotoFiles } from '@/services/photos/types';
+import { readDownloads } from './records/region-downloads';
 
 /** Removes all that the device stores for one account. Safe to repeat after a kill. */
-export async function eraseAccount(database: DeviceDatabase, files: PhotoFiles, account: string) {
+export async function eraseAccount(
+  database: DeviceDatabase,
+  files: { photos: PhotoFiles; packs: PackStore },
+  account: string,
+) {
   const photos = await database.all<{ id: string }>('SELECT id FROM photos WHERE account = ?', [
     account,
   ]);
-  for (const { id } of photos) await files.remove(id);
+  for (const { id } of photos) await files.photos.remove(id);
+  for (const { id } of await readDownloads(database, account)) await files.packs.remove(id);
 
   await database.transaction(async (sql) => {
     // Found in the schema, so that a table added later cannot be forgotten.

@@ -1,5 +1,6 @@
 import { Image } from 'expo-image';
 import { openDeviceDatabase } from '@/services/database/open-database';
+import { packStore } from '@/services/pack-store';
 import { photoFiles } from '@/services/photos/photo-files';
 import { readVault, writeVault } from '@/services/token-vault';
 import { eraseAccount } from '@/store/erase-account';
@@ -12,7 +13,7 @@ export const noteDeleted = (account: string) => writeVault(DELETED_KEY, account)
 async function erase(): Promise<void> {
   const account = await readVault(DELETED_KEY);
   if (!account) return;
-  await eraseAccount(await openDeviceDatabase(), photoFiles, account);
+  await eraseAccount(await openDeviceDatabase(), { photos: photoFiles, packs: packStore }, account);
   await Promise.allSettled([Image.clearDiskCache(), Image.clearMemoryCache()]);
   await writeVault(DELETED_KEY, null);
 }

@@ -12,6 +12,7 @@ import { FriendsRow } from '@/features/friends/FriendsRow';
 import { InboxButton } from '@/features/inbox/InboxButton';
 import { profileLine } from '@/features/match/profile-line';
 import { RiderTraits } from '@/features/match/RiderTraits';
+import { OfflineMapsRow } from '@/features/offline/OfflineMapsRow';
 import { useOwnAvatar } from '@/features/photos/useOwnAvatar';
 import { useBikes } from '@/store/queries/useBikes';
 import { useRiderTotals } from '@/store/queries/useRiderTotals';
@@ -67,6 +68,7 @@ export function ProfileScreen() {
           onPress={() => router.push('/garage')}
         />
         <FriendsRow />
+        <OfflineMapsRow divided />
         <ListRow
           divided
           icon={Settings}

@@ -2,6 +2,7 @@ import { Fragment } from 'react';
 import { FriendsHost } from '@/features/friends/FriendsHost';
 import { GetawaysHost } from '@/features/getaways/GetawaysHost';
 import { InboxHost } from '@/features/inbox/InboxHost';
+import { OfflineHost } from '@/features/offline/OfflineHost';
 import { BillingHost } from '@/features/paywall/BillingHost';
 import { RideHost } from '@/features/ride/RideHost';
 import { SyncHost } from '@/features/sync/SyncHost';
@@ -16,6 +17,7 @@ export function SignedInHosts() {
       <SyncHost />
       <BillingHost />
       <RideHost />
+      <OfflineHost />
       <InboxHost />
       <FriendsHost />
       <GetawaysHost />

@@ -4,26 +4,17 @@ import { Button } from '@/components/Button';
 import { Card } from '@/components/Card';
 import { counted } from '@/components/counted';
 import { Notice } from '@/components/Notice';
+import { ProgressBar } from '@/components/ProgressBar';
 import { Text } from '@/components/Text';
 import { cancelUploads, sendWaiting, useUploadQueue } from './upload-queue';
 
 function Progress({ label, detail, share }: { label: string; detail: string; share: number }) {
-  const percent = Math.round(share * 100);
   return (
     <View className="gap-2">
       <Text tabular className="font-semibold">
         {label}
       </Text>
-      <View
-        role="progressbar"
-        aria-label={label}
-        aria-valuemin={0}
-        aria-valuemax={100}
-        aria-valuenow={percent}
-        className="h-2 overflow-hidden rounded-full bg-input"
-      >
-        <View className="h-2 rounded-full bg-accent" style={{ width: `${percent}%` }} />
-      </View>
+      <ProgressBar label={label} share={share} />
       <Text variant="meta">{detail}</Text>
     </View>
   );

@@ -1,0 +1,1 @@
+export { NameRegionScreen as default } from '@/features/offline/NameRegionScreen';
