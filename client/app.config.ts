@@ -28,7 +28,11 @@ const config: ExpoConfig = {
     bundleIdentifier: APP_ID,
     supportsTablet: true,
     associatedDomains: LINK_HOST ? [`applinks:${LINK_HOST}`] : undefined,
-    infoPlist: { NSAppTransportSecurity: { NSAllowsArbitraryLoads: false } },
+    infoPlist: {
+      NSAppTransportSecurity: { NSAllowsArbitraryLoads: false },
+      // For spoken directions with the screen off.
+      UIBackgroundModes: ['audio'],
+    },
   },
   android: {
     package: APP_ID,
@@ -77,6 +81,11 @@ const config: ExpoConfig = {
         isAndroidBackgroundLocationEnabled: true,
         isAndroidForegroundServiceEnabled: true,
       },
+    ],
+    [
+      'expo-audio',
+      // Its background playback would add a media service on Android, which speech does not need.
+      { microphonePermission: false, recordAudioAndroid: false, enableBackgroundPlayback: false },
     ],
     [
       'expo-camera',

@@ -140,11 +140,12 @@ export class ActiveRide {
   }
 
   /** Returns whether there is anything to act on. The fixes of a paused ride are never kept. */
-  take(received: Fix[]): boolean {
+  take(received: Fix[], onAdmitted: (fixes: Fix[]) => void): boolean {
     const { segment } = this;
     if (!segment) return this.watch(received);
     this.countTime(received[0]);
-    for (const fix of segment.admit(received)) {
+    const admitted = segment.admit(received);
+    for (const fix of admitted) {
       if (this.unwritten.length >= this.env.heldPoints) {
         this.mark('storageFull');
         break;
@@ -153,6 +154,7 @@ export class ActiveRide {
       if (this.record.nextMark) this.update({ nextMark: null });
     }
     this.update({ clockShiftMs: segment.clock.shiftMs });
+    onAdmitted(admitted);
     return true;
   }
 

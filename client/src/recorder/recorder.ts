@@ -13,6 +13,8 @@ import { RideStorage } from './ride-storage';
 /** Connects the GPS to one account's ride. Commands and writes run one at a time, in order. */
 export class Recorder {
   readonly state = createStore<RecorderState>(() => initialState);
+  /** Hears the fixes of a recording ride at once, before they are stored. */
+  onFixes: (fixes: Fix[]) => void = () => undefined;
 
   private account: string | null = null;
   private ride: ActiveRide | null = null;
@@ -112,7 +114,7 @@ export class Recorder {
 
   /** Resolves once the fixes are stored, or are waiting for a retry. */
   readonly receive = async (fixes: Fix[]): Promise<void> => {
-    if (fixes.length === 0 || !this.ride?.take(fixes)) return;
+    if (fixes.length === 0 || !this.ride?.take(fixes, this.onFixes)) return;
     // Location came back while nobody was looking.
     if (!this.gps.isAllowed) void this.checkAccess().catch(() => undefined);
     await this.writeSoon();
@@ -165,6 +167,7 @@ export class Recorder {
       account,
       tripId,
       phase,
+      route: ride?.plan?.route ?? null,
       place: () => ride && placeOf(ride, { isStoring, isListening }),
     };
   }

@@ -1,4 +1,5 @@
 import { wrapLongitude, type LatLon } from '@moto/core/geo/distance';
+import type { TripPlan } from '@moto/core/schemas/trip.schemas';
 import type { ActiveRide } from './active-ride';
 import type { RidePhase } from './ride-record';
 
@@ -14,6 +15,7 @@ export interface RideMoment {
   /** Null when the account has no ride. */
   tripId: string | null;
   phase: RidePhase | null;
+  route: TripPlan | null;
   /** Where the rider is, or was when they paused. Null while that is not known. */
   place(): (LatLon & { speedMs: number | null }) | null;
 }

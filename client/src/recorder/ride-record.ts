@@ -1,5 +1,6 @@
 import type { TripFields } from '@moto/core/schemas/trip.schemas';
 import type { FixMark } from '@moto/core/track/fix';
+import { eraseGuidance } from '@/guidance/guidance-store';
 import type { Sql } from '@/services/database/types';
 import { inheritanceOf, retirePlan } from '@/store/records/plans';
 import { deleteRecording, sealRecording } from '@/store/records/recordings';
@@ -97,6 +98,7 @@ export async function turnRideIntoTrip(
   });
   if (inherited) await retirePlan(sql, account, inherited.planId, tripId);
   await writeRidePlan(sql, account, null);
+  await eraseGuidance(sql, account);
   await writeValue(sql, account, LAST_BIKE, details.bikeId);
   await deleteValue(sql, account, RIDE);
 }
@@ -104,5 +106,6 @@ export async function turnRideIntoTrip(
 export async function eraseRide(sql: Sql, account: string, record: RideRecord): Promise<void> {
   await deleteRecording(sql, account, record.recordingId);
   await writeRidePlan(sql, account, null);
+  await eraseGuidance(sql, account);
   await deleteValue(sql, account, RIDE);
 }

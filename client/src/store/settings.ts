@@ -11,6 +11,8 @@ interface Settings {
   trackingProfile: TrackingProfile;
   /** While a ride is recording. */
   keepScreenOn: boolean;
+  /** Turn-by-turn directions are spoken. */
+  voice: boolean;
   /** The rider has waved away the warning about Android's battery optimisation. */
   optimisationSeen: boolean;
 }
@@ -21,6 +23,7 @@ export const useSettings = create<Settings>()(
       theme: 'dark',
       trackingProfile: 'precise',
       keepScreenOn: false,
+      voice: true,
       optimisationSeen: false,
     }),
     {

@@ -30,9 +30,9 @@ describe('Info.plist', () => {
     for (const key of reasons) expect(plist[key]).toMatch(/^Moto Social .*ride/);
   });
 
-  test('records in the background', () => {
+  test('records and speaks in the background', () => {
     // The task manager adds "fetch".
-    expect(plist.UIBackgroundModes.sort()).toEqual(['fetch', 'location']);
+    expect(plist.UIBackgroundModes.sort()).toEqual(['audio', 'fetch', 'location']);
   });
 
   test('refuses plain HTTP', () => {
@@ -53,7 +53,7 @@ describe('AndroidManifest.xml', () => {
       .map(({ $ }) => $['android:name'].replace('android.permission.', ''))
       .sort();
 
-  test('declares exactly what recording, photos and notifications need', () => {
+  test('declares exactly what recording, voice, photos and notifications need', () => {
     expect(permissions(false)).toEqual([
       'ACCESS_BACKGROUND_LOCATION',
       'ACCESS_COARSE_LOCATION',
@@ -62,6 +62,7 @@ describe('AndroidManifest.xml', () => {
       'FOREGROUND_SERVICE',
       'FOREGROUND_SERVICE_LOCATION',
       'INTERNET',
+      'MODIFY_AUDIO_SETTINGS',
       'POST_NOTIFICATIONS',
       'READ_EXTERNAL_STORAGE',
       'RECEIVE_BOOT_COMPLETED',

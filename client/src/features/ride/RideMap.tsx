@@ -1,11 +1,11 @@
 import LocateFixed from 'lucide-react-native/icons/locate-fixed';
 import Scan from 'lucide-react-native/icons/scan';
-import { useMemo, useState } from 'react';
+import { useMemo, useState, type ReactNode } from 'react';
 import { View } from 'react-native';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { IconButton } from '@/components/IconButton';
 import type { MapMarker } from '@/components/map/map-types';
 import { MapView } from '@/components/map/MapView';
+import { useGuidance } from '@/features/guidance/useGuidance';
 import { usePlanDrawing } from '@/features/trips/usePlanDrawing';
 import { useLiveMarkers } from '@/features/watch/useLiveMarkers';
 import { useRide } from './useRide';
@@ -14,14 +14,32 @@ import { useRidePlan } from './useRidePlan';
 /** Keeps a whole route clear of the status pill. */
 const HEADER_HEIGHT = 76;
 
+interface RideMapProps {
+  bottomInset: number;
+  /** The status bar's share of the map. */
+  topInset: number;
+  /** Shares a row with the map's buttons, so it cannot cover them. */
+  children?: ReactNode;
+}
+
+/** The plan, or the line that a recalculation has put in its place. */
+function useRouteLine() {
+  const planned = useRidePlan()?.route;
+  const polyline = useGuidance((view) => view.polyline);
+  return useMemo(
+    () =>
+      planned && polyline && polyline !== planned.polyline ? { polyline, breaks: [] } : planned,
+    [planned, polyline],
+  );
+}
+
 /** The live line, over its route if it has one. It follows the rider until they drag the map. */
-export function RideMap({ bottomInset }: { bottomInset: number }) {
+export function RideMap({ bottomInset, topInset, children }: RideMapProps) {
   const ridden = useRide((ride) => ride.lines);
   const start = useRide((ride) => ride.start);
   const position = useRide((ride) => ride.position);
-  const plan = usePlanDrawing(useRidePlan()?.route);
+  const plan = usePlanDrawing(useRouteLine());
   const fellows = useLiveMarkers();
-  const { top } = useSafeAreaInsets();
   const [view, setView] = useState<'rider' | 'route' | 'free'>('rider');
   const lines = useMemo(() => [...(plan ? [plan.line] : []), ...(ridden ?? [])], [plan, ridden]);
   const markers = useMemo(() => {
@@ -43,12 +61,17 @@ export function RideMap({ bottomInset }: { bottomInset: number }) {
         markers={markers}
         pins={fellows}
         padding={
-          plan ? { top: top + HEADER_HEIGHT, bottom: bottomInset + 16, right: 68 } : undefined
+          plan ? { top: topInset + HEADER_HEIGHT, bottom: bottomInset + 16, right: 68 } : undefined
         }
         scaleBottom={bottomInset + 12}
         onUserMove={() => setView('free')}
       />
-      <View className="absolute right-4 flex-row gap-2" style={{ bottom: bottomInset + 12 }}>
+      <View
+        pointerEvents="box-none"
+        className="absolute right-4 flex-row items-center gap-2"
+        style={{ bottom: bottomInset + 12 }}
+      >
+        {children}
         {plan && (following ?? !overview) && (
           <IconButton
             floating

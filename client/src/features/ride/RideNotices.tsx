@@ -105,8 +105,11 @@ function useClockNotice(): RideNotice | null {
   };
 }
 
-/** One at a time, errors first, so that they never push the speed off the screen. */
-export function RideNotices() {
+/**
+ * One at a time, errors first, so that they never push the speed off the screen. Where even one
+ * would, the screen shows the errors above the speed and the rest below it.
+ */
+export function RideNotices({ part = 'all' }: { part?: 'all' | 'errors' | 'rest' }) {
   const notices = [
     useReminder(),
     useStorageNotice(),
@@ -116,10 +119,11 @@ export function RideNotices() {
     useOptimisationNotice(),
   ].filter((notice) => notice !== null);
   const urgent = notices.find(({ tone }) => tone === 'error') ?? notices[0];
+  const isElsewhere = part === (urgent?.tone === 'error' ? 'rest' : 'errors');
   return (
     <>
-      <InterruptedNotice />
-      {urgent && <Notice {...urgent} />}
+      {part !== 'rest' && <InterruptedNotice />}
+      {urgent && !isElsewhere && <Notice {...urgent} />}
     </>
   );
 }

@@ -5,6 +5,8 @@ import { View } from 'react-native';
 import { IconButton } from '@/components/IconButton';
 import { measureText } from '@/components/measure-text';
 import { Text } from '@/components/Text';
+import { GuidanceButton } from '@/features/guidance/GuidanceButton';
+import { useIsGuided } from '@/features/guidance/useGuidance';
 import { confirm } from '@/store/dialog';
 import { useUnits } from '@/store/session';
 import { toastError } from '@/store/toast';
@@ -29,6 +31,7 @@ export function RideRoute() {
   const plan = useRidePlan();
   const units = useUnits();
   const colors = useColors();
+  const isGuided = useIsGuided();
   if (!plan) return null;
   return (
     <View testID="ride-route" className="flex-row items-center gap-2">
@@ -36,7 +39,10 @@ export function RideRoute() {
       <Text numberOfLines={1} className="shrink font-semibold">
         {plan.title}
       </Text>
-      <Text className="grow text-muted">{measureText(formatDistance(plan.distanceM, units))}</Text>
+      <Text className="shrink-0 grow text-muted">
+        {!isGuided && measureText(formatDistance(plan.distanceM, units))}
+      </Text>
+      <GuidanceButton />
       <IconButton
         icon={X}
         label="Stop following the route"

@@ -8,6 +8,8 @@ import { LiveBadge } from '@/features/go-live/LiveBadge';
 import { LiveControls } from '@/features/go-live/LiveControls';
 import { LiveSwitch } from '@/features/go-live/LiveSwitch';
 import { useShare } from '@/features/go-live/useLive';
+import { TurnBanner } from '@/features/guidance/TurnBanner';
+import { useIsGuided } from '@/features/guidance/useGuidance';
 import { SignalBanner } from '@/features/watch/SignalBanner';
 import { RideWeather } from '@/features/weather/RideWeather';
 import { useSession } from '@/store/session';
@@ -25,8 +27,9 @@ import { useRecorder, useRide, useRideLoaded, useRidePhase } from './useRide';
 
 /** The panel's rounded corners lie over the map by this much. */
 const OVERLAP = 24;
+const LEAST_MAP = 156;
 const SHORT_SCREEN = 700;
-/** Below this the signals would leave no map, unless the speed makes room. */
+/** Below this the signals or the turn banner would leave no map, unless the speed makes room. */
 const ROOMY_SCREEN = 900;
 
 function StoredNote() {
@@ -45,7 +48,7 @@ function StoredNote() {
 function LocalWeather() {
   const position = useRide((ride) => ride.position);
   return (
-    <View pointerEvents="none" className="self-end">
+    <View pointerEvents="none">
       <RideWeather at={position} />
     </View>
   );
@@ -60,38 +63,54 @@ export function RideScreen() {
   const loaded = useRideLoaded();
   const hasRide = useRidePhase() !== null && !explaining;
   const isLive = useShare() !== null;
+  const isGuided = useIsGuided() && hasRide;
+  const topInset = isGuided ? 0 : insets.top;
   const compact = height < SHORT_SCREEN;
+  const isTight = compact && isGuided;
   const sideBySide = compact && width > height;
 
   return (
     <View className={`flex-1 bg-background ${sideBySide ? 'flex-row' : ''}`}>
-      <View className="min-h-32 flex-1">
-        {/* Starting the map would hold up the reading of a ride that waits to be resumed. */}
-        {loaded && <RideMap bottomInset={sideBySide ? (isLive ? 0 : insets.bottom) : OVERLAP} />}
-        {sideBySide && isLive && (
-          <ScrollView
-            className="max-h-[60%] grow-0 border-t border-border bg-card"
-            contentContainerStyle={{
-              padding: 8,
-              paddingLeft: insets.left + 8,
-              paddingBottom: insets.bottom + 8,
-            }}
-          >
-            <LiveControls compact />
-          </ScrollView>
-        )}
+      <View className={sideBySide ? 'flex-1' : 'shrink-0 grow'}>
+        {isGuided && <TurnBanner compact={compact} />}
+        {/* High enough for the row of controls at its top and the one at its bottom. */}
         <View
-          pointerEvents="box-none"
-          className="absolute right-4 gap-2"
-          style={{ top: insets.top + 16, left: insets.left + 16 }}
+          className={sideBySide ? 'flex-1' : 'grow'}
+          style={{ minHeight: sideBySide ? 0 : topInset + LEAST_MAP }}
         >
-          <View pointerEvents="box-none" className="flex-row items-center gap-2">
-            <IconButton floating icon={ChevronDown} label="Hide the ride" onPress={leaveRide} />
-            <StatusPill />
-            {compact && hasRide ? <LiveSwitch small /> : <LiveBadge />}
+          {/* Starting the map would hold up the reading of a ride that waits to be resumed. */}
+          {loaded && (
+            <RideMap
+              topInset={topInset}
+              bottomInset={sideBySide ? (isLive ? 0 : insets.bottom) : OVERLAP}
+            >
+              <LocalWeather />
+            </RideMap>
+          )}
+          {sideBySide && isLive && (
+            <ScrollView
+              className="max-h-[60%] grow-0 border-t border-border bg-card"
+              contentContainerStyle={{
+                padding: 8,
+                paddingLeft: insets.left + 8,
+                paddingBottom: insets.bottom + 8,
+              }}
+            >
+              <LiveControls compact />
+            </ScrollView>
+          )}
+          <View
+            pointerEvents="box-none"
+            className="absolute right-4 gap-2"
+            style={{ top: topInset + (compact ? 8 : 16), left: insets.left + 16 }}
+          >
+            <View pointerEvents="box-none" className="flex-row items-center gap-2">
+              <IconButton floating icon={ChevronDown} label="Hide the ride" onPress={leaveRide} />
+              <StatusPill />
+              {compact && hasRide ? <LiveSwitch small /> : <LiveBadge />}
+            </View>
+            <SignalBanner />
           </View>
-          <SignalBanner />
-          <LocalWeather />
         </View>
       </View>
       <View
@@ -109,9 +128,11 @@ export function RideScreen() {
             <BatteryExplainer />
           ) : (
             <>
-              <RideNotices />
-              <RideRoute />
-              <RideFigures compact={compact || (isLive && height < ROOMY_SCREEN)} />
+              <RideNotices part={isTight ? 'errors' : 'all'} />
+              {!isTight && <RideRoute />}
+              <RideFigures compact={compact || ((isLive || isGuided) && height < ROOMY_SCREEN)} />
+              {isTight && <RideRoute />}
+              {isTight && <RideNotices part="rest" />}
               {!sideBySide && hasRide && <LiveControls compact={compact} />}
               {demo && <DemoPace />}
             </>
@@ -122,7 +143,7 @@ export function RideScreen() {
         ) : (
           <RideControls width={sideBySide ? width / 2 - insets.right : width} />
         )}
-        {!(isLive && compact) && <StoredNote />}
+        {!(isLive && compact) && !isGuided && <StoredNote />}
       </View>
     </View>
   );

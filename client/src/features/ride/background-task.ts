@@ -2,6 +2,7 @@ import type { LocationObject } from 'expo-location';
 import { defineTask } from 'expo-task-manager';
 import { AppState } from 'react-native';
 import { sendFromTask } from '@/features/go-live/device-sender';
+import { guideFromTask } from '@/features/guidance/device-guidance';
 import { fixesOfTask, RIDE_TASK } from '@/services/location/device-location';
 import { recorder } from './device-recorder';
 
@@ -15,5 +16,5 @@ defineTask<{ locations?: LocationObject[] } | null>(RIDE_TASK, async ({ data, er
   else await recorder.receive(fixes);
   if (error) await recorder.checkAccess();
   // Last, so that the fixes are stored whatever the network does.
-  await sendFromTask();
+  await Promise.all([sendFromTask(), guideFromTask()]);
 });

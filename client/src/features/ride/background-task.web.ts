@@ -1,2 +1,2 @@
 // A browser has no background tasks: it records through the page's own position watch.
-export {};
+import '@/features/guidance/device-guidance';

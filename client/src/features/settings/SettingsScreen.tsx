@@ -7,12 +7,14 @@ import { PrivacySection } from '@/features/privacy/PrivacySection';
 import { DataSection } from '@/features/transfer/DataSection';
 import { AccountSection } from './AccountSection';
 import { DisplaySection } from './DisplaySection';
+import { NavigationSection } from './NavigationSection';
 import { TrackingSection } from './TrackingSection';
 
 export function SettingsScreen() {
   return (
     <ModalScreen title="Settings">
       <DisplaySection />
+      <NavigationSection />
       <TrackingSection />
       <BeingSeenSection />
       <PrivacySection />

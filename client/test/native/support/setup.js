@@ -6,6 +6,8 @@ jest.mock(
   () => require('react-native-safe-area-context/jest/mock').default,
 );
 jest.mock('expo-notifications', () => require('./phone-tray').nativeNotifications);
+jest.mock('expo-speech', () => require('./phone-voice').nativeSpeech);
+jest.mock('expo-audio', () => require('./phone-voice').nativeAudio);
 jest.mock('expo-battery', () => require('./phone-battery').nativeBattery);
 
 // jest-expo's own fake returns no subscription.
