@@ -10,6 +10,7 @@ import { LiveSwitch } from '@/features/go-live/LiveSwitch';
 import { useShare } from '@/features/go-live/useLive';
 import { TurnBanner } from '@/features/guidance/TurnBanner';
 import { useIsGuided } from '@/features/guidance/useGuidance';
+import { OfflineIndicator } from '@/features/offline/OfflineIndicator';
 import { SignalBanner } from '@/features/watch/SignalBanner';
 import { RideWeather } from '@/features/weather/RideWeather';
 import { useSession } from '@/store/session';
@@ -128,7 +129,7 @@ export function RideScreen() {
             <BatteryExplainer />
           ) : (
             <>
-              <RideNotices part={isTight ? 'errors' : 'all'} />
+              <OfflineIndicator /><RideNotices part={isTight ? 'errors' : 'all'} />
               {!isTight && <RideRoute />}
               <RideFigures compact={compact || ((isLive || isGuided) && height < ROOMY_SCREEN)} />
               {isTight && <RideRoute />}

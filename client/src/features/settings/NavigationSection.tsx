@@ -1,6 +1,7 @@
 import { View } from 'react-native';
 import { SwitchRow } from '@/components/SwitchRow';
 import { Text } from '@/components/Text';
+import { OfflineMapsRow } from '@/features/offline/OfflineMapsRow';
 import { useSettings } from '@/store/settings';
 import { SettingsSection } from './SettingsSection';
 
@@ -19,6 +20,7 @@ export function NavigationSection() {
           with the screen off too.
         </Text>
       </View>
+<OfflineMapsRow />
     </SettingsSection>
   );
 }
