@@ -1,7 +1,7 @@
 import type { Cue } from '@moto/core/guidance/announcer';
 import type { Course } from '@moto/core/guidance/course';
 import { Guide, type GuideView } from '@moto/core/guidance/guide';
-import { courseOfPlan, requestsForPlan } from '@moto/core/guidance/planned-course';
+import { courseOfPlan, hasWaypoints, requestsForPlan } from '@moto/core/guidance/planned-course';
 import type { Units } from '@moto/core/schemas/account.schemas';
 import type { FoundRoute, RouteRequest } from '@moto/core/schemas/routing.schemas';
 import type { TripPlan } from '@moto/core/schemas/trip.schemas';
@@ -51,7 +51,7 @@ export class GuidedRide {
   private hasTurns: boolean;
   private problem: string | null = null;
   private readonly answers: (FoundRoute | null)[] = [];
-  private isAskingForTurns = false;
+  private askingForTurns: Promise<void> | null = null;
   private askedForTurnsAt: number | null = null;
   private savedCourse: Course | null;
   private savedAt = -Infinity;
@@ -120,9 +120,15 @@ export class GuidedRide {
     }
   }
 
-  private async askForTurns(): Promise<void> {
-    if (this.isAskingForTurns || this.guide.hasArrived) return;
-    this.isAskingForTurns = true;
+  private askForTurns(): Promise<void> {
+    return (this.askingForTurns ??= this.learnTurns().finally(() => {
+      this.askingForTurns = null;
+      this.onChange();
+    }));
+  }
+
+  private async learnTurns(): Promise<void> {
+    if (this.guide.hasArrived) return;
     const { route } = this.ride;
     try {
       for (const request of requestsForPlan(route).slice(this.answers.length)) {
@@ -136,18 +142,17 @@ export class GuidedRide {
       }
       if (this.hasTurns || this.answers.every((answer) => !answer)) return;
       this.guide.learnSteps(courseOfPlan(route, this.answers));
-      this.hasTurns = this.guide.course.polyline === route.polyline;
+      this.hasTurns = true;
       this.save();
     } catch (error) {
       this.problem = messageOf(error);
-    } finally {
-      this.isAskingForTurns = false;
-      this.onChange();
     }
   }
 
   private async recalculate(request: RouteRequest): Promise<void> {
     const { guide } = this;
+    // The way back keeps the rest of a bare line, so that needs its turns first.
+    if (!this.hasTurns && !hasWaypoints(this.ride.route)) await this.askForTurns();
     const before = guide.course;
     try {
       guide.reroute(await this.find(request));

@@ -14,7 +14,8 @@ const ONWARDS_M = 400;
 /** A request to the router, and how its answer becomes the course. */
 export interface Detour {
   request: RouteRequest;
-  courseOf(route: FoundRoute): Course;
+  /** `current` is the course by then, which may have learnt its turns meanwhile. */
+  courseOf(route: FoundRoute, current: Course): Course;
 }
 
 /**
@@ -52,6 +53,6 @@ export function planDetour(
   }
   return {
     request: { waypoints: [here, line.point(index)], mode },
-    courseOf: (route) => withWayBack(course, line, index, courseOfRoute(route, [])),
+    courseOf: (route, current) => withWayBack(current, line, index, courseOfRoute(route, [])),
   };
 }

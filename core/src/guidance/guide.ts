@@ -95,7 +95,7 @@ export class Guide {
     this.pending = null;
     // The rider has found the way back meanwhile.
     if (!detour || this.isOnRoute) return;
-    const course = detour.courseOf(route);
+    const course = detour.courseOf(route, this.course);
     const line = new CourseLine(course.polyline);
     const [depart] = course.steps;
     // The router does not know which way the bike points.

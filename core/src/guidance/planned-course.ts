@@ -1,6 +1,6 @@
 import type { FoundRoute, Maneuver, RouteRequest } from '../schemas/routing.schemas';
 import { MOST_WAYPOINTS, type TripPlan } from '../schemas/trip.schemas';
-import { courseOfRoute, type Course, type CourseStep, type Waypoint } from './course';
+import { courseOfRoute, type Course, type CourseStep } from './course';
 import { cheapest, CourseLine, turnBetween } from './course-line';
 
 /** For a line that has no estimate of its own: 50 km/h. */
@@ -35,31 +35,41 @@ function stopsOn(line: CourseLine, plan: TripPlan): UntimedStep[] {
   return [...steps, { maneuver: 'arrive', instruction, road: null, atM: line.lengthM, stop: end }];
 }
 
+const turnOn = (line: CourseLine, atM: number, overM: number) =>
+  turnBetween(line.bearingOver(atM - overM, atM), line.bearingOver(atM, atM + overM));
+
+/** For each request, where on a bare line its waypoints lie. */
+function pinsOn(line: CourseLine): number[][] {
+  const legs = Math.min(Math.ceil(line.lengthM / PIN_SPACING_M) || 1, MOST_REQUESTS * LEGS);
+  const pins = Array.from({ length: legs + 1 }, (_, pin) => {
+    const evenM = (line.lengthM * pin) / legs;
+    if (pin === 0 || pin === legs) return evenM;
+    // On a straight, since a pin in a roundabout would restart the count of its exits.
+    const around = [0, -50, 50, -100, 100, -150, 150].map((shiftM) => evenM + shiftM);
+    const bendOf = (atM: number) => Math.abs(turnOn(line, atM, 15)) + Math.abs(turnOn(line, atM, 50));
+    return cheapest(around, bendOf) ?? evenM;
+  });
+  return Array.from({ length: Math.ceil(legs / LEGS) }, (_, part) =>
+    pins.slice(part * LEGS, (part + 1) * LEGS + 1),
+  );
+}
+
 /** What to ask the router, to learn the turns on a planned line. */
 export function requestsForPlan(plan: TripPlan): RouteRequest[] {
   if (plan.waypoints && hasWaypoints(plan)) {
     return [{ waypoints: plan.waypoints, mode: plan.routeMode ?? 'fastest' }];
   }
   const line = new CourseLine(plan.polyline);
-  const legs = Math.min(Math.ceil(line.lengthM / PIN_SPACING_M) || 1, MOST_REQUESTS * LEGS);
-  const pins: Waypoint[] = Array.from({ length: legs + 1 }, (_, pin) =>
-    line.pointAt((line.lengthM * pin) / legs),
-  );
-  return Array.from({ length: Math.ceil(legs / LEGS) }, (_, part) => ({
-    waypoints: pins.slice(part * LEGS, (part + 1) * LEGS + 1),
-    mode: 'fastest',
-  }));
+  return pinsOn(line).map((pins) => ({ waypoints: pins.map((atM) => line.pointAt(atM)), mode: 'fastest' }));
 }
 
 /** Where the router's way and the line part or meet, only the line's own shape is known. */
 function stepByShape(line: CourseLine, nearM: number): UntimedStep {
-  const turnAt = (atM: number) =>
-    turnBetween(line.bearingOver(atM - 25, atM), line.bearingOver(atM, atM + 25));
   const around = [-30, -20, -10, 0, 10, 20, 30].map((shiftM) =>
     Math.min(Math.max(nearM + shiftM, 1), line.lengthM - 1),
   );
-  const atM = cheapest(around, (each) => -Math.abs(turnAt(each))) ?? nearM;
-  const turn = turnAt(atM);
+  const atM = cheapest(around, (each) => -Math.abs(turnOn(line, each, 25))) ?? nearM;
+  const turn = turnOn(line, atM, 25);
   const side = turn < 0 ? 'left' : 'right';
   const [maneuver, action]: [Maneuver, string] =
     Math.abs(turn) < 45 ? ['continue', 'Follow the line'] : [side, `Turn ${side}`];
@@ -120,12 +130,10 @@ export function courseOfPlan(plan: TripPlan, answers: (FoundRoute | null)[] = []
     return courseOfRoute(only, plan.waypoints ?? []);
   }
   const line = new CourseLine(plan.polyline);
-  const legCounts =
-    answers.length > 0 ? requestsForPlan(plan).map((r) => r.waypoints.length - 1) : [];
-  const legM = line.lengthM / legCounts.reduce((sum, count) => sum + count, 0);
-  const turns = answers.flatMap((route, part) => {
-    const fromM = part * LEGS * legM;
-    return route ? sharedSteps(line, fromM, fromM + (legCounts[part] ?? 0) * legM, route) : [];
+  const parts = hasWaypoints(plan) ? [[0, line.lengthM]] : pinsOn(line);
+  const turns = parts.flatMap((pins, part) => {
+    const route = answers[part];
+    return route ? sharedSteps(line, pins[0] ?? 0, pins.at(-1) ?? 0, route) : [];
   });
   const routes = answers.filter((route) => route !== null);
   const total = (key: 'distanceM' | 'durationS') => routes.reduce((sum, r) => sum + r[key], 0);
