@@ -17,6 +17,6 @@ module.exports = {
     '^axios$': require.resolve('axios'),
   },
   transformIgnorePatterns: preset.transformIgnorePatterns.map((pattern) =>
-    pattern.replace('(?!(', '(?!(nativewind|@maplibre|@shopify|'),
+    pattern.replace('(?!(', '(?!(flatbush|flatqueue|nativewind|@maplibre|@shopify|'),
   ),
 };

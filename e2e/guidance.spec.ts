@@ -48,14 +48,12 @@ test('a rider buys guidance in mid-ride, takes a wrong turn and is led to the en
   await expect(button(page, 'Pause')).toBeVisible();
   await expect(page.getByTestId('ride-route')).toContainText('Over the pass');
   await expect(banner).toBeHidden();
-  //SHOT free
   await button(page, 'Guide me').click();
   await buyPlan(page);
   await expect(banner).toContainText(/^\d*[\d.]+\sk?m/);
   await expect(page.getByTestId('route-left')).toContainText(/min · [\d.]+\skm left/);
   await ride(polyline, { toM: 30 });
   await expect.poll(() => spoken(page)).toMatch(/^Head /);
-  //SHOT turn
 
   // On the smallest phone the banner, the speed and every control are whole and free to tap.
   await page.setViewportSize({ width: 320, height: 568 });
@@ -70,15 +68,12 @@ test('a rider buys guidance in mid-ride, takes a wrong turn and is led to the en
   const answer = await answered;
   expect(answer.request().postDataJSON().waypoints.slice(1)).toEqual([place(ordino)]);
   await expect(banner).not.toContainText(/Recalculating|Off route/);
-  //SHOT uturn
   await ride((await answer.json()).polyline, { speedMs: 30 });
   await expect(banner).toContainText('Arrived');
   await expect.poll(() => spoken(page)).toMatch(/You have arrived at Ordino\.$/);
   expect((await spoken(page)).match(/Recalculating/g)).toHaveLength(1);
-  //SHOT arrived
 
   await button(page, 'Turn the voice off').click();
   await page.goto('/settings');
   await expect(page.getByRole('switch', { name: 'Voice directions' })).not.toBeChecked();
-  //SHOT settings
 });

@@ -18,6 +18,8 @@ export class Guidance {
   private guided: GuidedRide | null = null;
   /** The last ride that was found to have no guidance stored. */
   private unguided: RideOnRoute | null = null;
+  /** A route that is taken up again in the same ride starts afresh. */
+  private lastTripId: string | null = null;
   private queue: Promise<void> = Promise.resolve();
 
   constructor(private readonly env: GuidanceEnvironment) {}
@@ -61,7 +63,9 @@ export class Guidance {
       this.unguided = ride;
       return;
     }
-    const saved = ofThisRide?.planned === ride.route.polyline ? ofThisRide : null;
+    const goesOn = ofThisRide?.planned === ride.route.polyline && this.lastTripId !== ride.tripId;
+    const saved = goesOn ? ofThisRide : null;
+    this.lastTripId = ride.tripId;
     const units = rider?.units ?? ofThisRide?.progress.units ?? 'km';
     this.guided = new GuidedRide(this.env, ride, units, saved, () => this.publish());
   }

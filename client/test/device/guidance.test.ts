@@ -53,13 +53,20 @@ async function startGuided(route, router, { isPaid = true } = {}) {
 
 const ELBOW = [at(0, 0), at(900, 0), at(900, -900)];
 const LINE = lineThrough(ELBOW);
-const PLAN = { polyline: LINE.polyline, breaks: [], waypoints: [ELBOW[0], ELBOW[2]], routeMode: 'supercurvy' };
+const PLAN = {
+  polyline: LINE.polyline,
+  breaks: [],
+  waypoints: [ELBOW[0], ELBOW[2]],
+  routeMode: 'supercurvy',
+};
 const instructions = (said: string[]) => said.filter((text) => !/^In \d/.test(text));
 const WHOLE = ['Head off.', 'Turn 1.', 'You have arrived at your destination.'];
 const offline = () => Promise.reject(new ApiError(0, 'unreachable', 'Routing needs a connection.'));
 
 test('a free rider gets no guidance and asks for no route, until they buy', async () => {
-  const { world, ride, view } = await startGuided(PLAN, () => routeThrough(ELBOW), { isPaid: false });
+  const { world, ride, view } = await startGuided(PLAN, () => routeThrough(ELBOW), {
+    isPaid: false,
+  });
   await ride(LINE, { toM: 400 });
   expect([view(), world.said, world.asked]).toEqual([null, [], []]);
   world.isPaid = true;
@@ -68,7 +75,9 @@ test('a free rider gets no guidance and asks for no route, until they buy', asyn
 });
 
 test('guidance outlasts a pause, a kill with no network and the subscription, and ends with the ride', async () => {
-  const { phone, world, recorder, ride, launch } = await startGuided(PLAN, () => routeThrough(ELBOW));
+  const { phone, world, recorder, ride, launch } = await startGuided(PLAN, () =>
+    routeThrough(ELBOW),
+  );
   await ride(LINE, { toM: 300 });
   await recorder.pause();
   await ride(LINE, { fromM: 300, toM: 330, speedMs: 1 });
@@ -89,7 +98,9 @@ test('guidance outlasts a pause, a kill with no network and the subscription, an
 test('once the server refuses super curvy, a recalculation is curvy', async () => {
   const { world, ride, view } = await startGuided(PLAN, () => routeThrough(ELBOW));
   world.router = ({ mode, waypoints }) =>
-    mode === 'supercurvy' ? Promise.reject(new ApiError(402, 'paidTier', 'Paid.')) : routeThrough(waypoints);
+    mode === 'supercurvy'
+      ? Promise.reject(new ApiError(402, 'paidTier', 'Paid.'))
+      : routeThrough(waypoints);
   await ride(lineThrough([at(0, 0), at(2000, 0)]), {}, () => world.asked.length > 1);
   expect(world.asked.map(({ mode }) => mode)).toEqual(['supercurvy', 'supercurvy', 'curvy']);
   expect(view().polyline).not.toBe(PLAN.polyline);
@@ -105,7 +116,9 @@ test('a ride that starts with no network gets its turns when the network is back
 });
 
 test('guidance stored in format 1 goes on', async () => {
-  const stored = JSON.parse(readFileSync(new URL('fixtures/guidance-1.json', import.meta.url), 'utf8'));
+  const stored = JSON.parse(
+    readFileSync(new URL('fixtures/guidance-1.json', import.meta.url), 'utf8'),
+  );
   const route = { polyline: stored['ride.course'].planned, breaks: [] };
   const { phone, world, recorder, launch } = await startGuided(route, offline, { isPaid: false });
   stored['ride.course'].tripId = recorder.moment()!.tripId;
@@ -127,14 +140,23 @@ describe.skipIf(!existsSync(realDataPath('osm')))('on the roads of Andorra', () 
   const plain = (text: string) => text.replace(/^Then /, '').toLowerCase();
   const turnsOf = (steps) =>
     steps.map(({ instruction }) =>
-      plain(instruction.replace(/^Reach /, 'You have reached ').replace(/^Arrive /, 'You have arrived ')),
+      plain(
+        instruction
+          .replace(/^Reach /, 'You have reached ')
+          .replace(/^Arrive /, 'You have arrived '),
+      ),
     );
 
   test('a wrong turn: each instruction once and in order, one recalculation, arrival announced', async () => {
     const request = { waypoints: [VELLA, ENCAMP, CANILLO, ORDINO], mode: 'curvy' };
     const planned = router(request);
     const line = new CourseLine(planned.polyline);
-    const plan = { polyline: planned.polyline, breaks: [], waypoints: request.waypoints, routeMode: 'curvy' };
+    const plan = {
+      polyline: planned.polyline,
+      breaks: [],
+      waypoints: request.waypoints,
+      routeMode: 'curvy',
+    };
     const { world, ride, view } = await startGuided(plan, router);
     const options = { speedMs: 12, noiseM: 5 };
 
@@ -161,9 +183,13 @@ describe.skipIf(!existsSync(realDataPath('osm')))('on the roads of Andorra', () 
     const planned = router({ waypoints: [VELLA, CANILLO, ORDINO], mode: 'curvy' });
     const plan = { polyline: planned.polyline, breaks: [] };
     const learnt = courseOfPlan(plan, requestsForPlan(plan).map(router)).steps;
-    const turns = planned.steps.filter(({ maneuver, waypoint }) => !waypoint && maneuver !== 'depart');
+    const turns = planned.steps.filter(
+      ({ maneuver, waypoint }) => !waypoint && maneuver !== 'depart',
+    );
     const found = turns.filter((turn) =>
-      learnt.some(({ maneuver, atM }) => maneuver === turn.maneuver && Math.abs(atM - turn.atM) < 80),
+      learnt.some(
+        ({ maneuver, atM }) => maneuver === turn.maneuver && Math.abs(atM - turn.atM) < 80,
+      ),
     );
     expect(found.length / turns.length).toBeGreaterThan(0.8);
     expect(learnt.length).toBeLessThan(planned.steps.length * 1.3);

@@ -46,14 +46,16 @@ function launch(appState: string, system = 'ios') {
   require('react-native').Platform.OS = system;
   require('../../index');
   const task = mockTasks.get(require('@/services/location/device-location').RIDE_TASK);
+  const deliver = (from: number, to: number) =>
+    task({ data: { locations: locations(from, to, startT) }, error: null });
   async function ride(from: number, to: number, batch = 1) {
     for (let second = from; second < to; second += batch) {
       jest.setSystemTime(startT + (second + batch - 1) * 1000);
-      await task({ data: { locations: locations(second, second + batch, startT) }, error: null });
+      await deliver(second, second + batch);
       await jest.advanceTimersByTimeAsync(0);
     }
   }
-  return { ride, recorder: require('@/features/ride/device-recorder').recorder };
+  return { ride, deliver, recorder: require('@/features/ride/device-recorder').recorder };
 }
 
 async function setOff(system = 'ios') {
@@ -81,15 +83,18 @@ afterEach(() => jest.useRealTimers());
 test.each([
   ['ios', ['claim', 'speak Head off.', 'release']],
   ['android', ['claim', 'focus', 'speak Head off.', 'release']],
-])('with the screen off, %s turns music down for a sentence and up again', async (system, calls) => {
-  await (await setOff(system)).ride(0, 5);
-  expect(voice.calls).toEqual(calls);
-  expect(voice.mode).toEqual({
-    playsInSilentMode: true,
-    shouldPlayInBackground: true,
-    interruptionMode: 'duckOthers',
-  });
-});
+])(
+  'with the screen off, %s turns music down for a sentence and up again',
+  async (system, calls) => {
+    await (await setOff(system)).ride(0, 5);
+    expect(voice.calls).toEqual(calls);
+    expect(voice.mode).toEqual({
+      playsInSilentMode: true,
+      shouldPlayInBackground: true,
+      interruptionMode: 'duckOthers',
+    });
+  },
+);
 
 test('restarted by the system with the keychain locked, it goes on in the riderâ€™s units', async () => {
   await (await setOff()).ride(0, 40);
@@ -99,11 +104,12 @@ test('restarted by the system with the keychain locked, it goes on in the riderâ
 });
 
 test('the handler waits for a recalculation, so that the system lets it finish', async () => {
-  const { ride } = await setOff('android');
+  const { ride, deliver } = await setOff('android');
   await ride(0, 113);
-  mockAnswer = ({ waypoints }) => new Promise((resolve) => setTimeout(resolve, 3000, routeThrough(waypoints)));
+  mockAnswer = ({ waypoints }) =>
+    new Promise((resolve) => setTimeout(resolve, 3000, routeThrough(waypoints)));
   const returned = jest.fn();
-  void ride(113, 114).then(returned);
+  void deliver(113, 114).then(returned);
   await jest.advanceTimersByTimeAsync(2000);
   expect([spoken().at(-1), returned.mock.calls.length]).toEqual(['speak Recalculating.', 0]);
   await jest.advanceTimersByTimeAsync(1500);

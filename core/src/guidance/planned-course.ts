@@ -46,7 +46,8 @@ function pinsOn(line: CourseLine): number[][] {
     if (pin === 0 || pin === legs) return evenM;
     // On a straight, since a pin in a roundabout would restart the count of its exits.
     const around = [0, -50, 50, -100, 100, -150, 150].map((shiftM) => evenM + shiftM);
-    const bendOf = (atM: number) => Math.abs(turnOn(line, atM, 15)) + Math.abs(turnOn(line, atM, 50));
+    const bendOf = (atM: number) =>
+      Math.abs(turnOn(line, atM, 15)) + Math.abs(turnOn(line, atM, 50));
     return cheapest(around, bendOf) ?? evenM;
   });
   return Array.from({ length: Math.ceil(legs / LEGS) }, (_, part) =>
@@ -60,7 +61,10 @@ export function requestsForPlan(plan: TripPlan): RouteRequest[] {
     return [{ waypoints: plan.waypoints, mode: plan.routeMode ?? 'fastest' }];
   }
   const line = new CourseLine(plan.polyline);
-  return pinsOn(line).map((pins) => ({ waypoints: pins.map((atM) => line.pointAt(atM)), mode: 'fastest' }));
+  return pinsOn(line).map((pins) => ({
+    waypoints: pins.map((atM) => line.pointAt(atM)),
+    mode: 'fastest',
+  }));
 }
 
 /** Where the router's way and the line part or meet, only the line's own shape is known. */

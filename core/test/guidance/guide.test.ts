@@ -18,7 +18,10 @@ const ridden = (corners, options = {}) => fixesAlong(lineThrough(corners), optio
 const origins = fc.constantFrom(ORIGIN, { lat: -16.8, lon: 179.9995 }, { lat: 70, lon: 25 });
 /** Legs of a pass, as little as 15 m apart. */
 const hairpins = fc
-  .tuple(fc.integer({ min: 15, max: 45 }), fc.array(fc.integer({ min: 120, max: 500 }), { minLength: 3 }))
+  .tuple(
+    fc.integer({ min: 15, max: 45 }),
+    fc.array(fc.integer({ min: 120, max: 500 }), { minLength: 3 }),
+  )
   .map(([apartM, legs]) =>
     legs.flatMap((eastM, leg) => {
       const ends = [leg % 2 ? eastM : 0, leg % 2 ? 0 : eastM];
@@ -27,12 +30,16 @@ const hairpins = fc
     }),
   );
 /** A walk on a small street grid, which crosses itself, doubles back and rides streets twice. */
-const tangles = fc.array(fc.constantFrom([1, 0], [-1, 0], [0, 1], [0, -1]), { minLength: 2, maxLength: 25 }).map((moves) => {
-  let [north, east] = [0, 0];
-  return [[0, 0], ...moves.map(([up, right]) => [(north += up * 200), (east += right * 200)])];
-});
+const tangles = fc
+  .array(fc.constantFrom([1, 0], [-1, 0], [0, 1], [0, -1]), { minLength: 2, maxLength: 25 })
+  .map((moves) => {
+    let [north, east] = [0, 0];
+    return [[0, 0], ...moves.map(([up, right]) => [(north += up * 200), (east += right * 200)])];
+  });
 const rides = fc.record({
-  corners: fc.tuple(fc.oneof(hairpins, tangles), origins).map(([shape, origin]) => shape.map(([north, east]) => at(north, east, origin))),
+  corners: fc
+    .tuple(fc.oneof(hairpins, tangles), origins)
+    .map(([shape, origin]) => shape.map(([north, east]) => at(north, east, origin))),
   speedMs: fc.integer({ min: 5, max: 25 }),
   noiseM: fc.integer({ min: 0, max: 8 }),
   seed: fc.integer({ min: 1, max: 1e9 }),
@@ -45,7 +52,8 @@ describe('on hairpins, crossings and roads ridden twice', () => {
       let worstM = 0;
       for (const fix of ridden(corners, options)) {
         if (guide.see(fix, 'km').request) return false;
-        if (!guide.hasArrived) worstM = Math.max(worstM, Math.abs(guide.progress().alongM! - fix.trueM));
+        if (!guide.hasArrived)
+          worstM = Math.max(worstM, Math.abs(guide.progress().alongM! - fix.trueM));
       }
       expect(worstM).toBeLessThan(60);
     });
@@ -63,7 +71,11 @@ describe('on hairpins, crossings and roads ridden twice', () => {
         }
         return guide.see(fix, 'km').cues;
       });
-      const numbers = (kind) => said.filter((cue) => cue.kind === kind).flatMap(({ text }) => /urn (\d+)/.exec(text)?.[1] ?? []).map(Number);
+      const numbers = (kind) =>
+        said
+          .filter((cue) => cue.kind === kind)
+          .flatMap(({ text }) => /urn (\d+)/.exec(text)?.[1] ?? [])
+          .map(Number);
       expect(numbers('now')).toEqual(corners.slice(2).map((_, index) => index + 1));
       expect(numbers('ahead')).toEqual([...new Set(numbers('ahead'))].sort((a, b) => a - b));
       expect(said.at(-1)?.text).toBe('You have arrived at your destination.');
@@ -75,7 +87,8 @@ describe('on hairpins, crossings and roads ridden twice', () => {
 const ELBOW = [at(0, 0), at(2000, 0), at(2000, -1000), at(4000, -1000)];
 
 test('cues come earlier at speed, in the rider’s units', () => {
-  const warning = (speedMs, units) => spoken(guideThrough(ELBOW), ridden(ELBOW, { speedMs }), units)[1];
+  const warning = (speedMs, units) =>
+    spoken(guideThrough(ELBOW), ridden(ELBOW, { speedMs }), units)[1];
   expect([warning(8, 'km'), warning(32, 'km'), warning(8, 'mi'), warning(32, 'mi')]).toEqual([
     'In 250 metres, turn 1.',
     'In 800 metres, turn 1.',
@@ -89,7 +102,9 @@ test('the view counts down, and a turn that passed in a tunnel is not said', () 
   const fixes = ridden(ELBOW, { speedMs: 10 });
   spoken(guide, fixes.slice(0, 51));
   const { stepInM, leftM, leftS } = guide.view();
-  expect([stepInM, leftM, leftS * 10].map((value) => Math.round(value / 10))).toEqual([150, 450, 450]);
+  expect([stepInM, leftM, leftS * 10].map((value) => Math.round(value / 10))).toEqual([
+    150, 450, 450,
+  ]);
   expect(spoken(guide, fixes.slice(250)).join(' ')).toMatch(/^In 250 metres, turn 2\. Turn 2\. /);
 });
 
@@ -105,12 +120,18 @@ describe('off the route', () => {
   test('it asks after 10 s beyond 50 m, then every 15 s, and says of a failure once', () => {
     const [guide, said] = [guideThrough(ELBOW), []];
     const { polyline } = guide.course;
-    expect(requestTimes(guide, ridden(astray, { speedMs: 20, toM: 3000 }), said)).toEqual([113, 128, 143]);
+    expect(requestTimes(guide, ridden(astray, { speedMs: 20, toM: 3000 }), said)).toEqual([
+      113, 128, 143,
+    ]);
     expect(said.slice(3)).toEqual(['Recalculating.', expect.stringMatching(/^No new route/)]);
     expect([guide.view().status, guide.course.polyline]).toEqual(['lost', polyline]);
     const back = ridden([at(3000, 0), at(3000, -1000), at(4000, -1000)], { startT: 151_000 });
     requestTimes(guide, back, said);
-    expect(said.slice(5)).toEqual(['Back on the route.', expect.stringMatching(/^In 3\d0 metres/), 'You have arrived at your destination.']);
+    expect(said.slice(5)).toEqual([
+      'Back on the route.',
+      expect.stringMatching(/^In 3\d0 metres/),
+      'You have arrived at your destination.',
+    ]);
   });
 
   test('45 m beside it, nine seconds away and rough fixes ask for nothing', () => {
@@ -169,9 +190,22 @@ describe('off the route', () => {
 });
 
 test('a planned line keeps its own way where the router would take another', () => {
-  const planned = [at(0, 0), at(0, 500), at(1000, 500), at(1000, 1500), at(2000, 1500), at(2000, 500), at(3000, 500), at(3000, 0)];
+  const planned = [
+    at(0, 0),
+    at(0, 500),
+    at(1000, 500),
+    at(1000, 1500),
+    at(2000, 1500),
+    at(2000, 500),
+    at(3000, 500),
+    at(3000, 0),
+  ];
   const routed = [planned[0], planned[1], planned[6], planned[7]];
-  const plan = { polyline: lineThrough(planned).polyline, breaks: [], waypoints: [planned[0], planned[7]] };
+  const plan = {
+    polyline: lineThrough(planned).polyline,
+    breaks: [],
+    waypoints: [planned[0], planned[7]],
+  };
   expect(requestsForPlan(plan)).toEqual([{ waypoints: plan.waypoints, mode: 'fastest' }]);
   const { polyline, steps } = courseOfPlan(plan, [routeThrough(routed)]);
   expect(polyline).toBe(plan.polyline);

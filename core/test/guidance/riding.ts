@@ -13,7 +13,8 @@ export function fixesAlong(
   { fromM = 0, toM = line.lengthM, startT = 0, speedMs = 15, noiseM = 0, seed = 1 } = {},
 ): (Fix & { trueM: number })[] {
   let state = seed;
-  const noise = () => ((state = (state * 48_271) % 2_147_483_647) / 2_147_483_647 - 0.5) * 2 * noiseM;
+  const noise = () =>
+    ((state = (state * 48_271) % 2_147_483_647) / 2_147_483_647 - 0.5) * 2 * noiseM;
   return Array.from({ length: Math.ceil((toM - fromM) / speedMs) + 1 }, (_, second) => {
     const trueM = Math.min(fromM + second * speedMs, toM);
     const place = offsetBy(line.pointAt(trueM), noise(), noise());

@@ -129,7 +129,8 @@ export function RideScreen() {
             <BatteryExplainer />
           ) : (
             <>
-              <OfflineIndicator /><RideNotices part={isTight ? 'errors' : 'all'} />
+              <OfflineIndicator />
+              <RideNotices part={isTight ? 'errors' : 'all'} />
               {!isTight && <RideRoute />}
               <RideFigures compact={compact || ((isLive || isGuided) && height < ROOMY_SCREEN)} />
               {isTight && <RideRoute />}

@@ -20,7 +20,7 @@ export function NavigationSection() {
           with the screen off too.
         </Text>
       </View>
-<OfflineMapsRow />
+      <OfflineMapsRow />
     </SettingsSection>
   );
 }
