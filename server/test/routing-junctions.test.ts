@@ -101,6 +101,16 @@ test('crossing to the other carriageway is one U-turn', () => {
   expect(turns(ride([0, -100], [-30, -100]))).toEqual(['Make a U-turn to stay on Ring Road.']);
 });
 
+test('doubling back into another road is a sharp turn, which has a side', () => {
+  // prettier-ignore
+  const ride = routerOn([
+    road('tertiary', { name: 'Low Road' }, [0, -600], [0, 0], [0, 600]),
+    road('tertiary', { name: 'Cross Road' }, [0, 0], [16, 0], [600, 0]),
+    road('tertiary', { name: 'Back Road' }, [16, 0], [16, -600]),
+  ]);
+  expect(turns(ride([0, -300], [16, -300]))).toEqual(['Turn sharp right onto Back Road.']);
+});
+
 test('a new name that begins in a hairpin is said after it', () => {
   // prettier-ignore
   const ride = routerOn([

@@ -71,7 +71,10 @@ function joined(edges: readonly RiddenEdge[], last: Turn, next: number): Maneuve
     turnInto(edges[at - 1] as RiddenEdge, edges[at] as RiddenEdge),
   );
   if (first * second < 0 && last.maneuver !== 'continue') return null;
-  return Math.abs(first + second) > U_TURN_DEG ? 'uTurn' : turnOf(first + second);
+  const [from, onto] = [edges[last.edge - 1], edges[next]] as [RiddenEdge, RiddenEdge];
+  // Doubling back into another road needs its side, which "U-turn" would not give.
+  const isSameRoad = sharesNameOrNumber(from, onto) || !(roadLabel(from) ?? roadLabel(onto));
+  return isSameRoad && Math.abs(first + second) > U_TURN_DEG ? 'uTurn' : turnOf(first + second);
 }
 
 /** The turns of one leg, from the junction at its start up to its waypoint. */

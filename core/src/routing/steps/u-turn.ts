@@ -25,10 +25,8 @@ export function otherCarriageway(edges: readonly RiddenEdge[], first: number, en
   for (let at = first, metres = 0; at < end && metres <= CROSSOVER_M; at++) {
     const edge = edges[at] as RiddenEdge;
     if (isRoundabout(edge) || edge.branches.some(isRoundabout)) return null;
-    if (sharesNameOrNumber(from, edge)) {
-      if (Math.abs(turnInto(from, edge)) > U_TURN_DEG) return at;
-      // The road itself bends away.
-      if (!isLink(edge)) return null;
+    if (sharesNameOrNumber(from, edge) && !isLink(edge)) {
+      return Math.abs(turnInto(from, edge)) > U_TURN_DEG ? at : null;
     }
     metres += edge.distanceM;
   }
