@@ -43,6 +43,7 @@ export const TURN_BACK_PENALTY = 90;
 export function weightOf(tile: GraphTile, edge: number, taste: Taste): number {
   const flags = tile.edgeFlags[edge] ?? 0;
   if (flags & AVOIDED) return taste.turn * taste.sideStreet * (flags & RoadFlag.unpaved ? 5 : 2);
+  if (taste === FASTEST) return 1;
   const weight = taste.byCurviness[tile.edgeCurviness[edge] ?? 0] ?? 1;
   return (tile.edgeClass[edge] ?? 0) >= RoadClass.residential ? weight * taste.sideStreet : weight;
 }
@@ -50,6 +51,7 @@ export function weightOf(tile: GraphTile, edge: number, taste: Taste): number {
 /** `day` is a `yearDay`, or null to disregard the seasons. */
 export function isOpen(tile: GraphTile, arc: number, day: number | null): boolean {
   if (tile.arcSeconds[arc] === 0) return false;
+  if (day === null) return true;
   const closure = tile.edgeClosure[arc >> 1] ?? NEVER_CLOSED;
-  return closure === NEVER_CLOSED || day === null || !isClosedOn(closure, day);
+  return closure === NEVER_CLOSED || !isClosedOn(closure, day);
 }

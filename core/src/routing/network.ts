@@ -1,4 +1,5 @@
 import { Labels } from './labels';
+import { NEVER_CLOSED } from './road-seasons';
 import { findJunction, type GraphTile } from './tile';
 import { decodeTile } from './tile-codec';
 import { cellAtUnits } from './tile-grid';
@@ -18,6 +19,8 @@ export interface LoadedTile extends GraphTile {
   texts: Map<number, string>;
   /** In metres per second. */
   topSpeed: number;
+  /** Whether any of its roads closes for a season. */
+  hasClosures: boolean;
 }
 
 export interface Arc {
@@ -83,6 +86,7 @@ export class Network {
       arcMemory: memoryOf(stored),
       texts: new Map<number, string>(),
       topSpeed: topSpeedOf(stored),
+      hasClosures: stored.edgeClosure.some((closure) => closure !== NEVER_CLOSED),
       ...stored,
     };
     this.tiles.push(tile);

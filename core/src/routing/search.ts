@@ -116,7 +116,8 @@ class Search {
   /** `back` is the label's arc reversed, in the tile that owns the junction at its end. */
   private expand(label: number, tile: LoadedTile, back: number): void {
     const { labels } = this;
-    const { day, taste } = this.query;
+    const { taste } = this.query;
+    const day = tile.hasClosures ? this.query.day : null;
     const junction = tile.arcTail[back] ?? 0;
     const cost = labels.cost[label] ?? 0;
     const seconds = labels.seconds[label] ?? 0;
