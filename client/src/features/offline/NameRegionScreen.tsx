@@ -59,7 +59,7 @@ export function NameRegionScreen() {
             About {formatBytes(plan.sizeBytes)}
           </Text>
           <Text variant="label" className="text-muted">
-            The map, its names and the roads of {extentWords(plan.box, units)}.
+            {extentWords(plan.box, units)} of map, names and roads.
           </Text>
           <Text variant="label" className="text-muted">
             It downloads while the app is open, over mobile data too, and carries on after a break.

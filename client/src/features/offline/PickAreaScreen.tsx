@@ -104,7 +104,7 @@ export function PickAreaScreen() {
             <Button
               label="Next"
               className="px-8"
-              disabled={!plan}
+              disabled={!box || error !== null}
               onPress={() => box && nameRegion(box)}
             />
           </View>

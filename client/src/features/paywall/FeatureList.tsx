@@ -8,6 +8,9 @@ export function FeatureList() {
   const colors = useColors();
   return (
     <Card className="gap-4">
+      <Text role="heading" aria-level={3} variant="card">
+        What it includes
+      </Text>
       {PAID_FEATURES.map(({ id, icon: Icon, name, benefit }) => (
         <View key={id} className="flex-row items-start gap-3">
           <View className="rounded-full bg-accent-soft p-3">

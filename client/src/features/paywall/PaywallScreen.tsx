@@ -18,6 +18,8 @@ import { PlanChoice } from './PlanChoice';
 import { tierWords } from './tier-words';
 import { UndeliveredNotice } from './UndeliveredNotice';
 
+const midSentence = (name: string) => name.charAt(0).toLowerCase() + name.slice(1);
+
 /** However the tier arrives (a purchase, a restore, a late delivery), the rider carries on. */
 function useLeaveWhenUnlocked(paid: boolean): void {
   const wasPaid = useRef(paid);
@@ -70,9 +72,9 @@ export function PaywallScreen() {
       <Text role="heading" aria-level={2} variant="detail">
         {paid
           ? 'You have the paid tier'
-          : `Unlock ${wanted?.name.toLowerCase() ?? 'the paid tier'}`}
+          : `Unlock ${wanted ? midSentence(wanted.name) : 'the paid tier'}`}
       </Text>
-      <FeatureList />
+      {wanted && !paid && <Text className="text-muted">{wanted.benefit}</Text>}
       {state()}
       {failure && <Notice tone="error" text={messageOf(failure)} />}
       {buy.data === 'awaitingApproval' && (
@@ -90,6 +92,7 @@ export function PaywallScreen() {
           onPress={restore.mutate}
         />
       )}
+      <FeatureList />
     </ModalScreen>
   );
 }
