@@ -10,6 +10,7 @@ export async function openOfflineMaps(page: Page) {
 /** On Offline maps: takes the area that the frame opens on, around the rider. */
 export async function chooseArea(page: Page) {
   await button(page, 'Download a region').click();
+  await expect(page.getByText(/^About [\d.]+ [MG]B/)).toBeVisible();
   await button(page, 'Next').click();
   await expect(button(page, 'Download')).toBeEnabled();
 }
