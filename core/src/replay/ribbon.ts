@@ -6,7 +6,8 @@ import type { Keyframe, Timeline } from './timeline';
 const HALF_WIDTH_M = 5;
 /** Slabs overlap by this much, which closes the outside of a bend. */
 const OVERLAP_M = 2;
-const SHAPE_POINTS = 6000;
+const SHAPE_POINTS = 10_000;
+const KEYS_A_STEP = 512;
 /** A slab's top is level, so a slope is a stair: of steps this high, or else of about this many. */
 const STAIR_M = 1;
 const MOST_STAIRS = 4000;
@@ -50,13 +51,13 @@ function slabsBetween(from: Keyframe, to: Keyframe, count: number): Slab[] {
   });
 }
 
-/** The keys that shape the line from above, those beside its holes, and those of its slopes. */
-function tellingKeys(keys: readonly Keyframe[], stairM: number): Keyframe[] {
+/** The keys that shape a stretch from above, those beside its holes, and those of its slopes. */
+function tellingKeys(keys: readonly Keyframe[], budget: number, stairM: number): Keyframe[] {
   const anchors: number[] = [];
   keys.forEach(({ joint }, at) => {
-    if (joint !== 'line' || keys[at + 1]?.joint !== 'line') anchors.push(at);
+    if (at === 0 || joint !== 'line' || keys[at + 1]?.joint !== 'line') anchors.push(at);
   });
-  const shaping = new Set([...anchors, ...rankShapePoints(keys, anchors, SHAPE_POINTS)]);
+  const shaping = new Set([...anchors, ...rankShapePoints(keys, anchors, budget)]);
   let keptLiftM = 0;
   return keys.filter(({ liftM }, at) => {
     if (!shaping.has(at) && Math.abs(liftM - keptLiftM) < 3 * stairM) return false;
@@ -65,23 +66,36 @@ function tellingKeys(keys: readonly Keyframe[], stairM: number): Keyframe[] {
   });
 }
 
-/** Built once for a replay. Its size has a bound, however long the ride is. */
-export function ribbonOf({ keys }: Timeline): Ribbon {
+/** Built once for a replay, a stretch at a time. A longer ride gets a coarser one, not a larger. */
+export function* ribbonInSteps({ keys }: Timeline): Generator<void, Ribbon> {
   const riseAndFallM = keys.reduce(
     (sum, { liftM }, at) => sum + Math.abs(liftM - (keys[at - 1]?.liftM ?? liftM)),
     0,
   );
   const stairM = Math.max(STAIR_M, riseAndFallM / MOST_STAIRS);
+  const budget = Math.ceil((SHAPE_POINTS * KEYS_A_STEP) / keys.length);
   const ribbon: Ribbon = { slabs: [], solid: [], dashed: [] };
-  tellingKeys(keys, stairM).forEach((to, at, kept) => {
-    const from = kept[at - 1];
-    if (to.joint !== 'line') ribbon.solid.push([]);
-    ribbon.solid.at(-1)?.push(to);
-    if (from && to.joint === 'gap') ribbon.dashed.push([from, to]);
-    if (from && to.joint === 'line') {
-      const stairs = Math.max(1, Math.round(Math.abs(to.liftM - from.liftM) / stairM));
-      ribbon.slabs.push(...slabsBetween(from, to, stairs));
+  let from: Keyframe | undefined;
+  for (let first = 0; first < keys.length; first += KEYS_A_STEP) {
+    yield;
+    for (const to of tellingKeys(keys.slice(first, first + KEYS_A_STEP), budget, stairM)) {
+      if (to.joint !== 'line') ribbon.solid.push([]);
+      ribbon.solid.at(-1)?.push(to);
+      if (from && to.joint === 'gap') ribbon.dashed.push([from, to]);
+      if (from && to.joint === 'line') {
+        const stairs = Math.max(1, Math.round(Math.abs(to.liftM - from.liftM) / stairM));
+        ribbon.slabs.push(...slabsBetween(from, to, stairs));
+      }
+      from = to;
     }
-  });
+  }
   return ribbon;
+}
+
+export function ribbonOf(timeline: Timeline): Ribbon {
+  const steps = ribbonInSteps(timeline);
+  for (;;) {
+    const step = steps.next();
+    if (step.done) return step.value;
+  }
 }

@@ -30,10 +30,10 @@ function orbitGesture({ orbit }: Player) {
  * A frame is then one camera move, and the marker cannot lag behind the map.
  */
 export function ReplayMap({ player, ribbon }: { player: Player; ribbon: Ribbon }) {
-  const { ground, rider, ring } = useMapColors();
+  const { scheme, ground, rider, ring } = useMapColors();
   const { basemap, credits } = useBasemap();
   const [height, setHeight] = useState(0);
-  const drawing = useMemo(() => ribbonDrawing(ribbon), [ribbon]);
+  const drawing = useMemo(() => ribbonDrawing(ribbon, scheme), [ribbon, scheme]);
   const gesture = useMemo(() => orbitGesture(player), [player]);
   const follow = useCallback<ReplaySurfaceProps['follow']>(
     (moveTo) => player.onFrame((head) => moveTo(head.pose(height))),

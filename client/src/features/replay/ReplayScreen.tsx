@@ -1,5 +1,5 @@
 import type { Trip } from '@moto/core/schemas/trip.schemas';
-import { useLocalSearchParams } from 'expo-router';
+import { Stack, useLocalSearchParams } from 'expo-router';
 import Rotate3d from 'lucide-react-native/icons/rotate-3d';
 import RouteOff from 'lucide-react-native/icons/route-off';
 import { View } from 'react-native';
@@ -44,6 +44,8 @@ export function ReplayScreen() {
   const isPaid = useIsPaid();
   return (
     <View className="flex-1 bg-background">
+      {/* From iOS 26 a swipe anywhere goes back, but here it orbits or scrubs. */}
+      <Stack.Screen options={{ fullScreenGestureEnabled: false }} />
       {!isPaid ? (
         <EmptyState
           icon={Rotate3d}

@@ -106,7 +106,7 @@ export function ReplayScrubber({ player }: { player: Player }) {
           onAccessibilityAction={({ nativeEvent }) =>
             player.seekBy(nativeEvent.actionName === 'increment' ? SWIPE_SHARE : -SWIPE_SHARE)
           }
-          className="h-11 justify-center web:cursor-pointer"
+          className="h-11 justify-center rounded-xl web:cursor-pointer"
           onLayout={({ nativeEvent }) => spanPx.set(nativeEvent.layout.width - THUMB_PX)}
         >
           <View

@@ -11,6 +11,8 @@ export const RIBBON_SOURCE = 'ribbon';
 export const RIBBON_TILING = { tolerance: 0, maxzoom: 14 };
 /** Soft, so that the many small faces of the ribbon read as one surface. */
 export const RIBBON_LIGHT = { intensity: 0.15 };
+/** Fainter than the band, which would otherwise be lost among its own hairpins. */
+const FOOT_COLORS = { dark: '#17603a', light: '#8fcfa6' };
 
 export interface RibbonDrawing {
   slabs: FeatureCollection<Polygon>;
@@ -26,7 +28,10 @@ export interface ReplaySurfaceProps {
   follow: (moveTo: (pose: CameraPose) => void) => () => void;
 }
 
-export function ribbonDrawing({ slabs, solid, dashed }: Ribbon): RibbonDrawing {
+export function ribbonDrawing(
+  { slabs, solid, dashed }: Ribbon,
+  scheme: MapColors['scheme'],
+): RibbonDrawing {
   const [start, end] = [solid[0]?.[0], solid.at(-1)?.at(-1)];
   return {
     slabs: {
@@ -39,7 +44,7 @@ export function ribbonDrawing({ slabs, solid, dashed }: Ribbon): RibbonDrawing {
     },
     lines: [
       { id: 'gaps', kind: 'gap', parts: dashed },
-      { id: 'foot', kind: 'section', parts: solid },
+      { id: 'foot', kind: 'section', parts: solid, color: FOOT_COLORS[scheme] },
     ],
     markers:
       start && end

@@ -1,8 +1,8 @@
-import { ownCourse, sharedCourse, type CoursePoint } from '@moto/core/replay/course';
-import { ribbonOf, type Ribbon } from '@moto/core/replay/ribbon';
+import { ownCourse, sharedCourse } from '@moto/core/replay/course';
+import { ribbonInSteps, ribbonOf, type Ribbon } from '@moto/core/replay/ribbon';
 import { timelineOf, type Timeline } from '@moto/core/replay/timeline';
 import type { Trip } from '@moto/core/schemas/trip.schemas';
-import { analyzeRangesInSteps } from '@moto/core/track/analysis';
+import { analyzeRangesInSteps, type ChunksByRecording } from '@moto/core/track/analysis';
 import { useQuery } from '@tanstack/react-query';
 import { useMemo } from 'react';
 import { useRemote } from '@/api/remote-query';
@@ -30,9 +30,12 @@ export interface LoadedScene {
   refetch: () => unknown;
 }
 
-function trackOf(course: CoursePoint[]) {
+/** In steps, so that a long ride does not freeze the screen while it loads. */
+function* ownTrackInSteps(ranges: Trip['ranges'], chunks: ChunksByRecording) {
+  const course = ownCourse(yield* analyzeRangesInSteps(ranges, chunks));
+  yield;
   const timeline = timelineOf(course);
-  return timeline && { timeline, ribbon: ribbonOf(timeline) };
+  return timeline && { timeline, ribbon: yield* ribbonInSteps(timeline) };
 }
 
 /** From the points on this device, so it needs no network once they are here. */
@@ -47,7 +50,7 @@ export function useOwnScene(trip: Trip): LoadedScene {
       const database = await openDeviceDatabase();
       await fetchMissingPoints(database, account, trip);
       const chunks = await readChunksOfRanges(database, account, ranges);
-      return trackOf(ownCourse(await inSlices(analyzeRangesInSteps(ranges, chunks))));
+      return inSlices(ownTrackInSteps(ranges, chunks));
     },
   });
   return { scene: data && { ...data, title, timeZone }, error, refetch };
@@ -60,8 +63,8 @@ export function useSharedScene(id: string): LoadedScene & { isGone: boolean } {
   const ride = error instanceof ApiError && error.status === 402 ? undefined : data;
   const scene = useMemo(() => {
     if (!ride) return undefined;
-    const track = trackOf(sharedCourse(ride));
-    return track && { ...track, title: ride.title, timeZone: null };
+    const timeline = timelineOf(sharedCourse(ride));
+    return timeline && { timeline, ribbon: ribbonOf(timeline), title: ride.title, timeZone: null };
   }, [ride]);
   return { scene, error, refetch, isGone: isBlocked || saysGone(error) };
 }
