@@ -126,7 +126,10 @@ function forRiders(layer: LineLayerSpecification): LineLayerSpecification {
 }
 
 /** Twins lie next to their layer, so that one region's woods never cover another's roads. */
-function withRegionTwins(layer: LayerSpecification, regions: readonly RegionAddress[]) {
+function withRegionTwins(
+  layer: LayerSpecification,
+  regions: readonly RegionAddress[],
+): LayerSpecification[] {
   if (layer.type === 'background') return [layer];
   return [layer, ...regions.map(({ id }) => ({ ...layer, id: `${layer.id}-${id}`, source: id }))];
 }

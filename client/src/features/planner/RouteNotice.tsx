@@ -5,6 +5,7 @@ import { Notice } from '@/components/Notice';
 import { messageOf } from '@/store/toast';
 import { isUnreachable } from '@/sync/failures';
 import { pointAtFault } from './find-route';
+import { MODE_NAMES } from './mode-words';
 import type { Planner } from './usePlanner';
 
 interface RouteNoticeProps {
@@ -14,10 +15,19 @@ interface RouteNoticeProps {
 
 /** Why there is no route, or why it is not the one asked for. */
 export function RouteNotice({ planner, onChangeStop }: RouteNoticeProps) {
-  const { query, found, polyline, stops, locating } = planner;
+  const { query, found, polyline, stops, locating, mode } = planner;
   const hasRoads = useBasemapHasRoads();
   const { error } = query;
 
+  if (found?.offline && mode !== 'fastest') {
+    return (
+      <Notice
+        tone="warning"
+        icon={CloudOff}
+        text={`${MODE_NAMES[mode]} routing needs a connection. This is the fastest route, from your offline maps.`}
+      />
+    );
+  }
   if (found?.viaShortened) {
     return (
       <Notice
@@ -31,6 +41,8 @@ export function RouteNotice({ planner, onChangeStop }: RouteNoticeProps) {
       <Notice text="There is no curvier way within a fair detour. This is the fastest route." />
     );
   }
+  if (found?.offline)
+    return <Notice icon={CloudOff} text="This route is from your offline maps." />;
   if (polyline) return null;
   if (error) {
     const index = pointAtFault(error);

@@ -80,7 +80,8 @@ export function usePlanner(opening: Opening) {
     if (!found) return;
     const all = section ? withSectionStops(points, found, section) : points;
     const { polyline, durationS } = found;
-    return { polyline, breaks: [], durationS, routeMode: mode, waypoints: all.map(waypointOf) };
+    const routeMode = found.offline ? 'fastest' : mode;
+    return { polyline, breaks: [], durationS, routeMode, waypoints: all.map(waypointOf) };
   }
 
   const change = (fields: (now: Draft) => Partial<Draft>) =>
