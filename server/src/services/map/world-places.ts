@@ -1,6 +1,7 @@
 import { wrapLongitude } from '@moto/core/geo/distance';
 import { project } from '@moto/core/geo/mercator';
 import type { TileAddress } from '@moto/core/schemas/map.schemas';
+import Flatbush from 'flatbush';
 import type { Feature, Point } from 'geojson';
 import polylabel from 'polylabel';
 import { feature } from 'topojson-client';
@@ -54,27 +55,36 @@ function place(coordinates: number[], properties: Place['properties']): Place {
   return { type: 'Feature', geometry: { type: 'Point', coordinates }, properties };
 }
 
+const townIndex = lazily(() => {
+  const { count, lats, lons } = townList();
+  const index = new Flatbush(count);
+  for (let row = 0; row < count; row++) index.add(lons[row] ?? 0, lats[row] ?? 0);
+  index.finish();
+  return index;
+});
+
 function townsIn(at: TileAddress): Place[] {
   const { minLat, minLon, maxLat, maxLon } = tileBounds(at);
-  const { count, lats, lons } = townList();
   const zooms = firstZooms();
-  const towns: Place[] = [];
-  for (let row = 0; row < count; row++) {
-    const lat = lats[row] ?? 0;
-    const lon = lons[row] ?? 0;
-    const zoom = zooms[row] ?? 0;
-    if (zoom > at.z || lat < minLat || lat > maxLat || lon < minLon || lon > maxLon) continue;
-    towns.push(
-      place([lon, lat], {
+  const rows = townIndex().search(
+    minLon,
+    minLat,
+    maxLon,
+    maxLat,
+    (row) => (zooms[row] ?? 0) <= at.z,
+  );
+  return rows
+    .sort((a, b) => a - b)
+    .map((row) => {
+      const { lat, lon } = positionOf(row);
+      return place([lon, lat], {
         kind: isDistrict(row) ? 'neighbourhood' : 'locality',
         name: nameOf(row),
-        min_zoom: zoom,
+        min_zoom: zooms[row] ?? 0,
         sort_key: row,
         population_rank: populationRank(populationOf(row)),
-      }),
-    );
-  }
-  return towns;
+      });
+    });
 }
 
 /** Each country's name, in the roomiest spot of its land, from the zoom at which it fits there. */

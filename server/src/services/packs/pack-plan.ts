@@ -56,8 +56,12 @@ async function measureTiles(archives: Archive[], boxes: Bounds[], mostBytes: num
   const lengths = new Map<number, number>();
   let sizeBytes = 0;
   for await (const runs of tileRuns(archives, boxes)) {
+    const alone = runs.reduce(
+      (sum, run) => sum + (run.end - run.first) * inWholeBlocks(run.bytes),
+      0,
+    );
+    if (alone > mostBytes) throw tooLarge();
     for (const { first, end, bytes } of runs) {
-      if ((end - first) * inWholeBlocks(bytes) > mostBytes) throw tooLarge();
       for (let id = first; id < end; id++) {
         const before = lengths.get(id) ?? 0;
         lengths.set(id, before + bytes);

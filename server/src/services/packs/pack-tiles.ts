@@ -36,10 +36,11 @@ async function* heldRuns(archive: Archive, spans: Span[], zoom: number): AsyncGe
 
 /**
  * The tiles of a pack, a directory at a time, without reading one of them. A tile comes once for
- * each source that has a share in it.
+ * each source that has a share in it. The closest come first, as they tell soonest that a box is
+ * too large.
  */
 export async function* tileRuns(archives: Archive[], boxes: Bounds[]): AsyncGenerator<TileRun[]> {
-  for (let zoom = 0; zoom <= PACK_MAX_ZOOM; zoom++) {
+  for (let zoom = PACK_MAX_ZOOM; zoom >= 0; zoom--) {
     const spans = spansOver(boxes, zoom);
     const count = spans.reduce((sum, { first, end }) => sum + end - first, 0);
     if (zoom <= LAST_WORLD_ZOOM && count <= MOST_WORLD_TILES_A_ZOOM) {
