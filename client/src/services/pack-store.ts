@@ -1,4 +1,5 @@
 import { Directory, File, Paths } from 'expo-file-system';
+import { deleteAsync } from 'expo-file-system/legacy';
 import type { PackStore } from './pack-store-types';
 
 /** Writes are synchronous, so the screen gets a turn this often. */
@@ -6,9 +7,6 @@ const LONGEST_BURST_MS = 12;
 
 // Not in the cache folder, which the system empties when space runs low.
 const folderOf = (regionId: string) => new Directory(Paths.document, 'regions', regionId);
-
-/** Turns the throw of a synchronous call into a rejection. */
-const soon = <Result>(work: () => Result) => Promise.resolve().then(work);
 
 export const packStore: PackStore = {
   async read(regionId, path) {
@@ -27,11 +25,8 @@ export const packStore: PackStore = {
       burstStart = Date.now();
     }
   },
-  remove: (regionId) =>
-    soon(() => {
-      const folder = folderOf(regionId);
-      if (folder.exists) folder.delete();
-    }),
+  // `Directory.delete` is synchronous, and a region can hold some 100,000 files.
+  remove: (regionId) => deleteAsync(folderOf(regionId).uri, { idempotent: true }),
   folderUri: (regionId) => folderOf(regionId).uri.replace(/\/$/, ''),
-  freeBytes: () => soon(() => Paths.availableDiskSpace),
+  freeBytes: () => Promise.resolve(Paths.availableDiskSpace),
 };

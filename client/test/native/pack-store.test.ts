@@ -12,15 +12,6 @@ jest.mock('expo-file-system', () => {
     constructor(...parts) {
       this.uri = `${join(parts)}/`;
     }
-    get exists() {
-      return [...mockFolders].some((folder) => folder.startsWith(this.uri));
-    }
-    delete() {
-      if (!this.exists) throw new Error('No such folder.');
-      for (const entries of [mockFiles, mockFolders]) {
-        for (const uri of entries.keys()) if (uri.startsWith(this.uri)) entries.delete(uri);
-      }
-    }
   }
   class File {
     uri: string;
@@ -49,6 +40,14 @@ jest.mock('expo-file-system', () => {
   const Paths = { document: new Directory('file:///documents'), availableDiskSpace: 2e9 };
   return { Directory, File, Paths };
 });
+
+jest.mock('expo-file-system/legacy', () => ({
+  async deleteAsync(folder, { idempotent = false } = {}) {
+    const inside = [...mockFolders, ...mockFiles.keys()].filter((uri) => uri.startsWith(folder));
+    if (inside.length === 0 && !idempotent) throw new Error('No such folder.');
+    for (const uri of inside) if (!mockFiles.delete(uri)) mockFolders.delete(uri);
+  },
+}));
 
 const tile = (...bytes) => ({ path: 'tiles/9/258/189.pbf', bytes: Uint8Array.from(bytes) });
 
