@@ -25,7 +25,7 @@ export function roomProblem(sizeBytes: number, others: Downloads, freeBytes: num
 /** A region that has not changed stays the same object, so that no map redraws for another's sake. */
 const shown = new WeakMap<RegionDownload, OfflineRegion>();
 
-export function regionsOf(downloads: Downloads): OfflineRegion[] {
+function regionsOf(downloads: Downloads): OfflineRegion[] {
   return downloads.flatMap((download) => {
     const { id, name, plan, state, storedParts, note } = download;
     if (state === 'deleted') return [];

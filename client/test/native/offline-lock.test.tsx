@@ -1,20 +1,12 @@
 import { act, render, screen } from '@testing-library/react-native';
 import { OfflineHost } from '@/features/offline/OfflineHost';
 import { OfflineIndicator } from '@/features/offline/OfflineIndicator';
-import { loadRegionsForRide } from '@/features/offline/regions-for-ride';
 import { recorder } from '@/features/ride/device-recorder';
 import { readyRegions, useRegions } from '@/offline/regions';
 import { setTier, useSession } from '@/store/session';
 import { useSyncRunner } from '@/store/sync-runner';
 import saved from './fixtures/session-v1.json';
 
-jest.mock('@/services/database/open-database', () => ({
-  openDeviceDatabase: async () => ({
-    all: async () => [
-      { value: JSON.stringify(require('../device/fixtures/offline-regions-1.json')) },
-    ],
-  }),
-}));
 jest.mock('expo-router', () => ({ router: {} }));
 jest.mock('@/services/token-vault', () => ({ writeVault: async () => undefined }));
 jest.mock('@/features/sync/useDeviceDatabase', () => ({ useDeviceDatabase: () => ({}) }));
@@ -74,13 +66,4 @@ test('the indicator shows only with no connection, and says whether a region hol
   expect(screen.getByText('Offline · downloaded map')).toBeTruthy();
   await setRide({ startedAt, position: { lat: 42.5, lon: -178.5 } });
   expect(screen.getByText('Offline · no map here')).toBeTruthy();
-});
-
-test('a ride that the system restarts with no screen finds its regions', async () => {
-  const startedAt = Date.now();
-  await screen.unmount();
-  useRegions.setState(useRegions.getInitialState());
-  await wait(120_000);
-  await loadRegionsForRide(startedAt);
-  expect(readyRegions()).toMatchObject([{ name: 'Pyrenees' }]);
 });

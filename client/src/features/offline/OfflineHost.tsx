@@ -5,7 +5,13 @@ import { useDeviceDatabase } from '@/features/sync/useDeviceDatabase';
 import { useRegions } from '@/offline/regions';
 import { useSession } from '@/store/session';
 import { resumeDownloads, startDownloads } from './device-downloads';
-import { beganPaid } from './regions-for-ride';
+
+/** A ride keeps its maps if the subscription ends under it, also across a restart of the app. */
+function useRideBeganPaid(): boolean {
+  const paidUntil = useSession((session) => session.user?.proExpiresAt);
+  const startedAt = useRide((ride) => ride.startedAt);
+  return startedAt !== null && !!paidUntil && startedAt < Date.parse(paidUntil);
+}
 
 /** Runs the signed-in rider's downloads, and locks and unlocks their regions. */
 export function OfflineHost() {
@@ -14,9 +20,7 @@ export function OfflineHost() {
   const serverUrl = useSession((session) => session.serverUrl);
   const token = useSession((session) => session.token);
   const paid = useIsPaid();
-  const proExpiresAt = useSession((session) => session.user?.proExpiresAt);
-  const startedAt = useRide((ride) => ride.startedAt);
-  const unlocked = paid || beganPaid(startedAt, proExpiresAt);
+  const unlocked = useRideBeganPaid() || paid;
 
   // Not undone on unmounting: Android takes the screens down under a ride that carries on.
   useEffect(() => useRegions.setState({ unlocked }), [unlocked]);
