@@ -1,8 +1,10 @@
 /** Works on words, where a CRC would take an interpreter four steps and a table for each. */
 export function checksumOfWords(words: Int32Array): number {
+  // An interpreter would look this up again for every word.
+  const { imul } = Math;
   let sum = 0;
   for (let at = 0, end = words.length; at < end; at++) {
-    sum = Math.imul(sum ^ (sum >>> 15) ^ (words[at] ?? 0), 0x2c1b3c6d);
+    sum = imul(sum ^ (sum >>> 15) ^ (words[at] ?? 0), 0x2c1b3c6d);
   }
   return sum;
 }
