@@ -9,6 +9,9 @@ import {
 import { unwrapLongitude } from '../geo/line';
 import { decodePolyline } from '../geo/polyline';
 
+/** Up to this many segments are quicker to try than to look up. */
+const SHORT_STRETCH = 32;
+
 /** Where a line passes a point. */
 export interface Pass {
   alongM: number;
@@ -90,7 +93,13 @@ export class CourseLine {
     const wide = high / narrowing;
     const east = (of: LatLon) => (unwrapLongitude(of.lon, lon) - lon) * narrowing;
     const found: Pass[] = [];
-    for (const at of segments.search(lon - wide, point.lat - high, lon + wide, point.lat + high)) {
+    const first = this.indexAt(fromM);
+    const count = Math.min(this.indexAt(toM) + 1, segments.numItems) - first;
+    const candidates =
+      count > 0 && count <= SHORT_STRETCH
+        ? Array.from({ length: count }, (_, step) => first + step)
+        : segments.search(lon - wide, point.lat - high, lon + wide, point.lat + high);
+    for (const at of candidates) {
       const [startM, endM] = [this.metresTo(at), this.metresTo(at + 1)];
       if (endM < fromM || startM > toM || (endM === startM && this.lengthM > 0)) continue;
       const [a, b] = [this.point(at), this.point(at + 1)];
