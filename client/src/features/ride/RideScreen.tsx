@@ -28,7 +28,7 @@ import { useRecorder, useRide, useRideLoaded, useRidePhase } from './useRide';
 
 /** The panel's rounded corners lie over the map by this much. */
 const OVERLAP = 24;
-const LEAST_MAP = 156;
+const LEAST_MAP = 152;
 const SHORT_SCREEN = 700;
 /** Below this the signals or the turn banner would leave no map, unless the speed makes room. */
 const ROOMY_SCREEN = 900;
@@ -118,7 +118,7 @@ export function RideScreen() {
         className={`gap-3 border-border bg-card ${sideBySide ? 'w-1/2 border-l' : 'shrink rounded-t-3xl border-t'}`}
         style={{
           marginTop: sideBySide ? 0 : -OVERLAP,
-          paddingTop: (sideBySide ? insets.top : 0) + 16,
+          paddingTop: (sideBySide ? insets.top : 0) + (compact ? 8 : 16),
           paddingLeft: 16,
           paddingRight: insets.right + 16,
           paddingBottom: insets.bottom + 16,
