@@ -3,7 +3,8 @@ import { ApiError } from '@/api/request';
 /** A write gets this many server errors, from a server that otherwise works, before it is set aside. */
 export const MAX_SERVER_ERRORS = 5;
 
-const NOT_NOW = [0, 401, 408, 429];
+/** 503 and 507 are an outage behind the server and its full disk, however long they last. */
+const NOT_NOW = [0, 401, 408, 429, 502, 503, 504, 507];
 
 /** Whether the server turned down this very request, as opposed to being out of reach or busy. */
 export function isRejection(error: unknown): error is ApiError {

@@ -51,6 +51,8 @@ describe('retries', () => {
   test.each([
     ['no network', 'POST /trips', 'dropRequest'],
     ['a rate limit', 'POST /trips', 429],
+    ['a database outage', 'POST /trips', 503],
+    ['a full disk', 'POST /trips', 507],
     ['a server that is down altogether', 'GET /sync', 500],
   ] as const)('%s never sets a write aside', async (_, route, fate) => {
     const { rider, a } = await world.riderWithPhones();

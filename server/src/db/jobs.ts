@@ -2,6 +2,8 @@ import { setImmediate, setTimeout } from 'node:timers/promises';
 import PgBoss from 'pg-boss';
 import type { Logger } from 'pino';
 import type { Connection, Driver } from './driver';
+import { openJobLeases } from './job-leases';
+import { isDatabaseDown } from './outage';
 
 /** Every background job, with its data. Jobs are stored, so the data holds ids and no secrets. */
 export interface Jobs {
@@ -50,6 +52,7 @@ const QUEUES: Record<JobName, typeof USUAL> = {
 };
 const DAY_S = 86_400;
 const STOP_WAIT_MS = 10_000;
+const OUTAGE_WAIT_MS = 2000;
 
 const executorFor = (connection: Connection): PgBoss.Db => ({
   executeSql: (text, values) => connection.query(text, values),
@@ -69,8 +72,9 @@ export async function openJobQueue(driver: Driver, log: Logger) {
     } while (busy.size > 0);
   }
 
+  const tracked: Connection = { query: (text, values) => track(driver.query(text, values)) };
   const boss = new PgBoss({
-    db: executorFor({ query: (text, values) => track(driver.query(text, values)) }),
+    db: executorFor(tracked),
     archiveCompletedAfterSeconds: DAY_S,
     deleteAfterDays: 1,
   });
@@ -81,10 +85,24 @@ export async function openJobQueue(driver: Driver, log: Logger) {
     await boss.createQueue(name, { name, ...RETRIES, expireInSeconds });
   }
 
+  const leases = await openJobLeases(tracked, log, driver);
+
   const workerIds = new Map<JobName, string[]>();
   const stopping = new AbortController();
   function wake(name: JobName): void {
     for (const workerId of workerIds.get(name) ?? []) boss.notifyWorker(workerId);
+  }
+
+  /** An outage is no fault of the job's, so it costs neither a retry nor a growing wait. */
+  async function outlastOutage(step: () => Promise<unknown>): Promise<void> {
+    for (;;) {
+      try {
+        return void (await step());
+      } catch (error) {
+        if (!isDatabaseDown(error) || stopping.signal.aborted) throw error;
+        await setTimeout(OUTAGE_WAIT_MS);
+      }
+    }
   }
 
   return {
@@ -98,9 +116,14 @@ export async function openJobQueue(driver: Driver, log: Logger) {
 
     async work<Name extends JobName>(name: Name, run: JobRunner<Name>) {
       const { workers } = QUEUES[name];
+      async function runToEnd({ id, data }: PgBoss.Job<Jobs[Name]>): Promise<void> {
+        await outlastOutage(() => run(data, stopping.signal));
+        // pg-boss tries this once, and a job that is done but not marked would run again.
+        await outlastOutage(() => boss.complete(name, id));
+      }
       const handle: PgBoss.WorkHandler<Jobs[Name]> = async (jobs) => {
         try {
-          for (const job of jobs) await track(run(job.data, stopping.signal));
+          for (const job of jobs) await track(leases.hold(job.id, runToEnd(job)));
         } catch (err) {
           if (err !== stopping.signal.reason) log.error({ err, job: name }, 'job failed');
           // The queue stores what is thrown, and a database error carries its statement's values.
@@ -110,6 +133,7 @@ export async function openJobQueue(driver: Driver, log: Logger) {
           wake(name);
         }
       };
+      leases.start();
       const started = Array.from({ length: workers }, () => boss.work(name, handle));
       workerIds.set(name, await Promise.all(started));
     },
@@ -120,6 +144,7 @@ export async function openJobQueue(driver: Driver, log: Logger) {
     stop: async () => {
       stopping.abort();
       await boss.stop({ timeout: STOP_WAIT_MS });
+      leases.stop();
       await Promise.race([settle(), setTimeout(STOP_WAIT_MS, undefined, { ref: false })]);
     },
   };

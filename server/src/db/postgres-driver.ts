@@ -2,10 +2,25 @@ import pg from 'pg';
 import type { Logger } from 'pino';
 import { errorCode, StartupError } from '../errors';
 import { COLUMN_PARSERS, type Connection, type Driver } from './driver';
+import { asOutage, isDatabaseDown } from './outage';
 import { listenOnPostgres } from './postgres-listener';
 
+const SESSION_SETTINGS = [
+  'TimeZone=UTC',
+  // Every statement here is short, and compiling one takes far longer than running it.
+  'jit=off',
+  // A machine that loses power says no goodbye, and its riders' accounts would stay locked for hours.
+  'tcp_keepalives_idle=15',
+  'tcp_keepalives_interval=5',
+  'tcp_keepalives_count=3',
+];
+
+function rethrow(error: unknown): never {
+  throw asOutage(error);
+}
+
 const connectionTo = (target: pg.Pool | pg.PoolClient): Connection => ({
-  query: (text, values, name) => target.query({ text, values, name }),
+  query: (text, values, name) => target.query({ text, values, name }).catch(rethrow),
 });
 
 export async function openPostgres(url: string, log: Logger): Promise<Driver> {
@@ -16,8 +31,9 @@ export async function openPostgres(url: string, log: Logger): Promise<Driver> {
   const pool = new pg.Pool({
     connectionString: url,
     types,
-    // Every statement here is short, and compiling one takes far longer than running it.
-    options: '-c TimeZone=UTC -c jit=off',
+    options: SESSION_SETTINGS.map((setting) => `-c ${setting}`).join(' '),
+    keepAlive: true,
+    keepAliveInitialDelayMillis: 15_000,
     connectionTimeoutMillis: 15_000,
   });
   // Without listeners a restart of the database would end this process. The pool reconnects.
@@ -27,11 +43,15 @@ export async function openPostgres(url: string, log: Logger): Promise<Driver> {
   );
 
   async function session<T>(work: (connection: Connection) => Promise<T>): Promise<T> {
-    const client = await pool.connect();
+    const client = await pool.connect().catch(rethrow);
+    let lost = false;
     try {
       return await work(connectionTo(client));
+    } catch (error) {
+      lost = isDatabaseDown(error);
+      throw error;
     } finally {
-      client.release();
+      client.release(lost);
     }
   }
 

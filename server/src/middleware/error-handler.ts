@@ -2,6 +2,7 @@ import type { ErrorBody } from '@moto/core/schemas/common';
 import type { ErrorRequestHandler } from 'express';
 import type { Logger } from 'pino';
 import { z } from 'zod';
+import { outageRefusal } from '../db/outage';
 import { errorCode, notFound, Refusal } from '../errors';
 import { routeOf } from './request-log';
 
@@ -37,7 +38,9 @@ export function errorHandler(log: Logger): ErrorRequestHandler {
     if (res.headersSent) return void res.destroy();
 
     const { status, code, message, fields } =
-      refusal ?? new Refusal(500, 'serverError', 'Something went wrong on the server. Try again.');
+      refusal ??
+      outageRefusal(error) ??
+      new Refusal(500, 'serverError', 'Something went wrong on the server. Try again.');
     res.status(status).json({ error: { code, message, fields } } satisfies ErrorBody);
   };
 }

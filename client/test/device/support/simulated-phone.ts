@@ -11,13 +11,18 @@ import { listTrips } from '@/store/records/trip-index';
 import { changeTrip, readTrip } from '@/store/records/trips';
 import { readUnsent } from '@/store/records/unsent';
 import { createSyncEngine, type SyncEngine } from '@/sync/engine';
+import type { Schedule } from '@/sync/lane';
 import { openLink } from './flaky-link';
 import { memoryPhotoFiles } from './memory-photo-files';
 import { addSampleRide, SAMPLE_BIKE, type SampleRide } from './sample-rides';
 import { openTestDatabase } from './test-database';
 
-/** A SQLite file, the sync engine and a link to the server. It syncs only when told to. */
-export async function startPhone(serverUrl: string, rider: SignedIn) {
+/** A SQLite file, the sync engine and a link to the server. It syncs only when told to, unless it has a `schedule`. */
+export async function startPhone(
+  serverUrl: string,
+  rider: SignedIn,
+  schedule: Schedule = () => () => undefined,
+) {
   const folder = mkdtempSync(join(tmpdir(), 'moto-phone-'));
   const file = join(folder, 'device.db');
   const link = await openLink(serverUrl);
@@ -52,7 +57,7 @@ export async function startPhone(serverUrl: string, rider: SignedIn) {
         account: phone.account,
         connection: { serverUrl: link.url, token: next.token },
         photoFiles: memoryPhotoFiles(phone.files),
-        schedule: () => () => undefined,
+        schedule,
         onChange: () => undefined,
         onUser: (user) => (phone.user = user),
         onPhase: (phase) => (phone.phase = phase),
@@ -69,6 +74,7 @@ export async function startPhone(serverUrl: string, rider: SignedIn) {
     async sync(times = 1) {
       while (times-- > 0) await engine!.syncNow();
     },
+    wake: () => engine!.wake(),
     syncRecords: () => engine!.syncRecords(),
     close() {
       engine?.stop();
