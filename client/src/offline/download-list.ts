@@ -1,9 +1,10 @@
-import { storageProblem } from '@moto/core/packs/storage-limits';
+import { storageProblem, type StorageUse } from '@moto/core/packs/storage-limits';
 import type { DeviceDatabase } from '@/services/database/types';
 import { writeDownloads, type RegionDownload } from '@/store/records/region-downloads';
 import type { OfflineRegion } from './region';
 
 type Downloads = readonly RegionDownload[];
+export type DeviceRoom = Pick<StorageUse, 'freeBytes' | 'otherAccountsBytes'>;
 
 export const isPending = ({ state }: RegionDownload) =>
   state === 'queued' || state === 'downloading';
@@ -13,13 +14,14 @@ const sizeOf = ({ state, plan, storedBytes }: RegionDownload) =>
   state === 'ready' ? storedBytes : Math.max(plan.sizeBytes, storedBytes);
 
 /** Why a region of this size does not fit beside `others`, counting what they have yet to fetch. */
-export function roomProblem(sizeBytes: number, others: Downloads, freeBytes: number) {
+export function roomProblem(sizeBytes: number, others: Downloads, device: DeviceRoom) {
+  let { freeBytes } = device;
   let usedBytes = 0;
   for (const other of others) {
     if (other.state !== 'deleted') usedBytes += sizeOf(other);
     if (isPending(other)) freeBytes -= sizeOf(other) - other.storedBytes;
   }
-  return storageProblem({ sizeBytes, usedBytes, freeBytes });
+  return storageProblem({ ...device, sizeBytes, usedBytes, freeBytes });
 }
 
 /** A region that has not changed stays the same object, so that no map redraws for another's sake. */

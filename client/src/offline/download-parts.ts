@@ -5,7 +5,7 @@ import { PACK_REFUSALS } from '@moto/core/schemas/pack.schemas';
 import { ApiError, request, type Connection } from '@/api/request';
 import type { PackStore } from '@/services/pack-store-types';
 import type { RegionDownload } from '@/store/records/region-downloads';
-import { roomProblem, type DownloadList } from './download-list';
+import { roomProblem, type DeviceRoom, type DownloadList } from './download-list';
 
 const TRIES_FOR_A_DAMAGED_PART = 3;
 const STARTED_AGAIN = 'The map was updated meanwhile, so the download has started again.';
@@ -17,6 +17,7 @@ export interface PartsJob {
   connection: Connection;
   store: PackStore;
   list: DownloadList;
+  measureRoom: () => Promise<DeviceRoom>;
   signal: AbortSignal;
   progressed: () => void;
 }
@@ -60,8 +61,9 @@ async function fetchRest(job: PartsJob, download: RegionDownload): Promise<void>
   while (download.storedParts < plan.parts) {
     // Other apps fill the disk too. The regions still queued get their own check, in their turn.
     const others = list.all().filter((other) => other.id !== id && !isQueued(other));
-    const freeBytes = (await store.freeBytes()) + download.storedBytes;
-    const problem = roomProblem(plan.sizeBytes, others, freeBytes);
+    const room = await job.measureRoom();
+    const freeBytes = room.freeBytes + download.storedBytes;
+    const problem = roomProblem(plan.sizeBytes, others, { ...room, freeBytes });
     if (problem) throw new Error(problem);
 
     const files = await fetchPart(job, download);

@@ -2,7 +2,11 @@ import type { PackPlan } from '@moto/core/schemas/pack.schemas';
 import { ApiError, type Connection } from '@/api/request';
 import { newId } from '@/services/ids';
 import type { PackStore } from '@/services/pack-store-types';
-import { readDownloads, type RegionDownload } from '@/store/records/region-downloads';
+import {
+  bytesOfOtherAccounts,
+  readDownloads,
+  type RegionDownload,
+} from '@/store/records/region-downloads';
 import { messageOf } from '@/store/toast';
 import { afterRejection, isRejection, isUnreachable } from '@/sync/failures';
 import { createLane, type Schedule } from '@/sync/lane';
@@ -38,6 +42,11 @@ export async function openDownloads(options: DownloadOptions) {
   const saved = await readDownloads(database, account);
   const list = downloadList(options, await Promise.all(saved.map(afterLaunch)), signal);
 
+  const measureRoom = async () => ({
+    freeBytes: await store.freeBytes(),
+    otherAccountsBytes: await bytesOfOtherAccounts(database, account),
+  });
+
   let running: { id: string; cancel: AbortController; ended: Promise<unknown> } | undefined;
   let rejections = 0;
 
@@ -67,7 +76,8 @@ export async function openDownloads(options: DownloadOptions) {
     }
     try {
       await list.patch(next.id, { state: 'downloading', note: null });
-      await downloadParts({ connection, store, list, signal: cancelled, progressed }, next);
+      const job = { connection, store, list, measureRoom, signal: cancelled, progressed };
+      await downloadParts(job, next);
     } catch (error) {
       if (!cancelled.aborted) await settle(next.id, error);
     }
@@ -106,9 +116,9 @@ export async function openDownloads(options: DownloadOptions) {
   return {
     /** Queues a region. Rejects, with the reason in words, where a storage limit forbids it. */
     async add(name: string, plan: PackPlan): Promise<void> {
-      const freeBytes = await store.freeBytes();
+      const room = await measureRoom();
       await list.change((all) => {
-        const problem = roomProblem(plan.sizeBytes, all, freeBytes);
+        const problem = roomProblem(plan.sizeBytes, all, room);
         if (problem) throw new Error(problem);
         return [
           { id: newId(), name, plan, state: 'queued', ...NOTHING_STORED, note: null },

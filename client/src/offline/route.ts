@@ -5,6 +5,8 @@ import { routePatiently } from '@moto/core/routing/route-patiently';
 import type { GuidedRequest } from '@moto/core/routing/steps/find-route';
 import type { FoundRoute } from '@moto/core/schemas/routing.schemas';
 import { isPaidNow } from '@/features/paywall/paid';
+import { readGuidance } from '@/guidance/guidance-store';
+import { readRide, readRiderOfLiveRide } from '@/recorder/ride-record';
 import { openDeviceDatabase } from '@/services/database/open-database';
 import { packStore } from '@/services/pack-store';
 import { readDownloads } from '@/store/records/region-downloads';
@@ -18,17 +20,26 @@ const UNREADABLE = 'Your offline map of this area cannot be read. Delete it and 
 const isSame = (a: Uint8Array, b: Uint8Array) =>
   a.length === b.length && a.every((byte, at) => byte === b[at]);
 
+type Region = Bounds & { id: string };
+
 export type RegionRequest = Pick<GuidedRequest, 'waypoints' | 'via'>;
 
 /** A process that the system started for a ride has no screen, which would have read the list. */
-async function routableRegions(): Promise<(Bounds & { id: string })[]> {
-  if (useRegions.getState().account !== null) return readyRegions();
-  const { account } = useSession.getState();
-  if (!account || !isPaidNow()) return [];
-  const saved = await openDeviceDatabase()
-    .then((database) => readDownloads(database, account))
-    .catch(() => []);
+async function storedRegions(): Promise<Region[]> {
+  const database = await openDeviceDatabase();
+  // The keychain may be locked, and the session with it.
+  const account =
+    useSession.getState().account ?? (await readRiderOfLiveRide(database, Date.now()));
+  if (!account) return [];
+  // Guidance is stored from a paid start to the ride's end, whatever became of the subscription.
+  const [ride, guided] = [await readRide(database, account), await readGuidance(database, account)];
+  if (!isPaidNow() && !(ride && ride.tripId === guided?.tripId)) return [];
+  const saved = await readDownloads(database, account);
   return saved.flatMap(({ id, state, plan }) => (state === 'ready' ? { id, ...plan.box } : []));
+}
+
+async function routableRegions(): Promise<Region[]> {
+  return useRegions.getState().account === null ? storedRegions().catch(() => []) : readyRegions();
 }
 
 /** Whether each point of the request lies in some downloaded region that is not locked. */

@@ -2,6 +2,7 @@ import { glyphPath, sizeOnDevice } from '@moto/core/packs/pack-layout';
 import { readPart } from '@moto/core/packs/pack-part';
 import fc from 'fast-check';
 import { beforeAll, expect, test, vi } from 'vitest';
+import { writeDownloads } from '@/store/records/region-downloads';
 import { writeValue } from '@/store/records/values';
 import { importDemoMap } from '../../../server/test/support/maps';
 import { expirePaid, makePaid } from '../../../server/test/support/paid';
@@ -187,6 +188,20 @@ test('the three limits refuse a download, and count what is still queued', async
   await app.remove(phone.regions[0]!.id);
   await add(0.01);
   expect(phone.regions).toHaveLength(5);
+});
+
+test('the total counts the regions of every account on the device', async () => {
+  const { phone, app, plan } = await setUp();
+  phone.link.cut();
+  phone.store.capacity = 64 * GB;
+  const alps = { name: 'Alps', plan, state: 'ready', storedParts: plan.parts, note: null } as const;
+  const theirs = ['a', 'b', 'c', 'd'].map((id) => ({ ...alps, id, storedBytes: 1.75 * GB }));
+  await writeDownloads(phone.database, 'two', theirs);
+  await expect(app.add('Jura', { ...plan, sizeBytes: 1.1 * GB })).rejects.toThrow(
+    'Those of other accounts on this device take 7 GB.',
+  );
+  await app.add('Jura', { ...plan, sizeBytes: GB });
+  expect(phone.regions).toHaveLength(1);
 });
 
 test('a disk that fills up meanwhile stops the download before it is full', async () => {

@@ -27,7 +27,11 @@ jest.mock('@maplibre/maplibre-react-native', () => ({
 }));
 jest.mock('@/api/call', () => ({ call: jest.fn(), callAsGuest: jest.fn() }));
 
+let mockValues = {};
 jest.mock('@/services/database/open-database', () => ({ openDeviceDatabase: async () => ({}) }));
+jest.mock('@/store/records/values', () => ({
+  readValue: async (_sql, account, key) => mockValues[`${account} ${key}`] ?? null,
+}));
 jest.mock('@/store/records/region-downloads', () => ({ readDownloads: jest.fn() }));
 jest.mock('@/features/paywall/paid', () => ({ isPaidNow: jest.fn() }));
 
@@ -72,6 +76,8 @@ function download(...regions) {
 
 beforeEach(() => {
   mockFiles.clear();
+  mockValues = {};
+  jest.mocked(isPaidNow).mockReturnValue(false);
   useSession.setState({ serverUrl: SERVER, account: 'hairpin' });
   jest.mocked(call).mockRejectedValue(NO_ANSWER);
   jest.mocked(callAsGuest).mockResolvedValue(INFO);
@@ -168,6 +174,25 @@ describe('a route with no server', () => {
       .mockResolvedValue([{ id: 'w', state: 'ready', plan: { box: WEST } }]);
     await expect(between(1, 6)).rejects.toThrow(NEEDS_CONNECTION);
     jest.mocked(isPaidNow).mockReturnValue(true);
+    await expect(between(1, 6)).resolves.toMatchObject({ offline: true });
+  });
+
+  test('is found with no screen for a ride that began paid, also behind a locked keychain', async () => {
+    download(WEST);
+    useRegions.setState(useRegions.getInitialState());
+    jest
+      .mocked(readDownloads)
+      .mockResolvedValue([{ id: 'w', state: 'ready', plan: { box: WEST } }]);
+    mockValues = {
+      'device ride.rider': 'hairpin',
+      'hairpin ride': { tripId: 'today', phase: 'recording' },
+      'hairpin ride.course': { tripId: 'last week' },
+      'hairpin ride.progress': {},
+    };
+    await expect(between(1, 6)).rejects.toThrow(NEEDS_CONNECTION);
+    mockValues['hairpin ride.course'].tripId = 'today';
+    await expect(between(1, 6)).resolves.toMatchObject({ offline: true });
+    useSession.setState({ account: null });
     await expect(between(1, 6)).resolves.toMatchObject({ offline: true });
   });
 

@@ -22,16 +22,23 @@ export const REGION_TOO_LARGE = `A region can take up to ${formatBytes(regionByt
 export interface StorageUse {
   /** Of the region to be downloaded. */
   sizeBytes: number;
-  /** Of the other regions on the device. */
+  /** Of the rider's other regions. */
   usedBytes: number;
+  /** Of the regions that the device's other accounts have downloaded. */
+  otherAccountsBytes?: number;
   freeBytes: number;
 }
 
 /** Why a download is refused, or null where it may start. */
-export function storageProblem({ sizeBytes, usedBytes, freeBytes }: StorageUse): string | null {
+export function storageProblem(use: StorageUse): string | null {
+  const { sizeBytes, usedBytes, otherAccountsBytes = 0, freeBytes } = use;
   if (sizeBytes > regionBytes) return REGION_TOO_LARGE;
-  if (usedBytes + sizeBytes > totalBytes) {
-    return `Offline maps can take up to ${formatBytes(totalBytes)} of storage, and yours take ${formatBytes(usedBytes)}. Delete a region or choose a smaller area.`;
+  if (usedBytes + otherAccountsBytes + sizeBytes > totalBytes) {
+    const others =
+      otherAccountsBytes > 0
+        ? ` Those of other accounts on this device take ${formatBytes(otherAccountsBytes)}.`
+        : '';
+    return `Offline maps can take up to ${formatBytes(totalBytes)} of storage, and yours take ${formatBytes(usedBytes)}.${others} Delete a region or choose a smaller area.`;
   }
   const lacking = sizeBytes + spareBytes - freeBytes;
   if (lacking <= 0) return null;

@@ -27,6 +27,17 @@ export async function readDownloads(sql: Sql, account: string) {
   return (await readValue<Saved>(sql, account, KEY))?.regions ?? [];
 }
 
+/** What the regions of the device's other accounts hold so far. */
+export async function bytesOfOtherAccounts(sql: Sql, account: string): Promise<number> {
+  const rows = await sql.all<{ value: string }>(
+    'SELECT value FROM stored_values WHERE key = ? AND account <> ?',
+    [KEY, account],
+  );
+  return rows
+    .flatMap(({ value }) => (JSON.parse(value) as Saved).regions)
+    .reduce((sum, { storedBytes }) => sum + storedBytes, 0);
+}
+
 export function writeDownloads(sql: Sql, account: string, regions: readonly RegionDownload[]) {
   return writeValue(sql, account, KEY, { version: 1, regions } satisfies Saved);
 }
