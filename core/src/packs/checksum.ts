@@ -3,9 +3,15 @@ export function checksumOfWords(words: Int32Array): number {
   // An interpreter would look this up again for every word.
   const { imul } = Math;
   let sum = 0;
-  for (let at = 0, end = words.length; at < end; at++) {
-    sum = imul(sum ^ (sum >>> 15) ^ (words[at] ?? 0), 0x2c1b3c6d);
+  let at = 0;
+  // Four at a time, since the loop itself costs an interpreter as much as a word does.
+  for (const end = words.length - 3; at < end;) {
+    sum = imul(sum ^ (sum >>> 15) ^ (words[at++] as number), 0x2c1b3c6d);
+    sum = imul(sum ^ (sum >>> 15) ^ (words[at++] as number), 0x2c1b3c6d);
+    sum = imul(sum ^ (sum >>> 15) ^ (words[at++] as number), 0x2c1b3c6d);
+    sum = imul(sum ^ (sum >>> 15) ^ (words[at++] as number), 0x2c1b3c6d);
   }
+  for (const word of words.subarray(at)) sum = imul(sum ^ (sum >>> 15) ^ word, 0x2c1b3c6d);
   return sum;
 }
 

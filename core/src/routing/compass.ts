@@ -1,6 +1,6 @@
 import { distanceBetween, RADIANS_PER_DEGREE, type LatLon } from '../geo/distance';
 import { unwrapLongitude } from '../geo/line';
-import type { Network } from './network';
+import { topSpeedOf, type Network } from './network';
 import { METRES_PER_UNIT, unitsEast } from './snap';
 import type { GraphTile } from './tile';
 import { CELL_DEGREES, cellAt, UNITS_PER_DEGREE } from './tile-grid';
@@ -27,7 +27,8 @@ export function bestPace(network: Network, from: LatLon, to: LatLon): Pace {
     const [south, west] = [Math.min(from.lat, to.lat), Math.min(from.lon, toLon)];
     for (let lat = south - CELL_DEGREES; lat < north + 2 * CELL_DEGREES; lat += CELL_DEGREES) {
       for (let lon = west - CELL_DEGREES; lon < east + 2 * CELL_DEGREES; lon += CELL_DEGREES) {
-        speed = Math.max(speed, network.tileAt(cellAt({ lat, lon }))?.topSpeed ?? 0);
+        const tile = network.tileAt(cellAt({ lat, lon }));
+        if (tile) speed = Math.max(speed, topSpeedOf(tile));
       }
     }
   }

@@ -17,8 +17,8 @@ export interface LoadedTile extends GraphTile {
   arcMemory: Uint8Array | null;
   /** The names and numbers that routes have needed so far. */
   texts: Map<number, string>;
-  /** In metres per second. */
-  topSpeed: number;
+  /** Null until `topSpeedOf` is asked, which only a short leg does. */
+  topSpeed: number | null;
   /** Whether any of its roads closes for a season. */
   hasClosures: boolean;
 }
@@ -46,14 +46,23 @@ function memoryOf(tile: GraphTile): Uint8Array | null {
   return Uint8Array.from(tile.arcTail, (_, arc) => depths.get(tile.edgeWay[arc >> 1] ?? 0) ?? 0);
 }
 
-function topSpeedOf({ arcSeconds, edgeMetres }: GraphTile): number {
+/** In metres per second. */
+export function topSpeedOf(tile: LoadedTile): number {
+  if (tile.topSpeed !== null) return tile.topSpeed;
+  const { arcSeconds, edgeMetres } = tile;
   let top = 0;
   for (let arc = 0; arc < arcSeconds.length; arc++) {
     const seconds = arcSeconds[arc] ?? 0;
     const metres = edgeMetres[arc >> 1] ?? 0;
     if (seconds > 0 && metres > top * seconds) top = metres / seconds;
   }
-  return top;
+  return (tile.topSpeed = top);
+}
+
+function hasClosures({ edgeClosure }: GraphTile): boolean {
+  let edge = 0;
+  while (edgeClosure[edge] === NEVER_CLOSED) edge++;
+  return edge < edgeClosure.length;
 }
 
 /** The road graph, read tile by tile as searches reach it. Keep one for as long as the tiles last. */
@@ -85,8 +94,8 @@ export class Network {
       arcLabel: new Int32Array(stored.arcTail.length),
       arcMemory: memoryOf(stored),
       texts: new Map<number, string>(),
-      topSpeed: topSpeedOf(stored),
-      hasClosures: stored.edgeClosure.some((closure) => closure !== NEVER_CLOSED),
+      topSpeed: null,
+      hasClosures: hasClosures(stored),
       ...stored,
     };
     this.tiles.push(tile);

@@ -54,9 +54,8 @@ class Search {
   private readonly approach: Set<number>;
   /** Arcs in the middle of a turn ban get one label for each way of coming there. */
   private readonly remembered = new Map<string, number>();
-  /** The span of the goal's arc numbers, which rules most arcs out at a glance. */
-  private readonly firstGoalArc: number;
-  private readonly lastGoalArc: number;
+  /** The goal's arcs, by the index of their tile. */
+  private readonly goalArcs: (Set<number> | undefined)[] = [];
   private arrival: { parent: number; at: Position } | null = null;
   private arrivalCost = Infinity;
 
@@ -67,8 +66,7 @@ class Search {
     const { positions, point } = query.goal;
     this.labels = network.labels;
     this.compass = new Compass(point);
-    this.firstGoalArc = Math.min(...positions.map(({ arc }) => arc));
-    this.lastGoalArc = Math.max(...positions.map(({ arc }) => arc));
+    for (const { tile, arc } of positions) (this.goalArcs[tile.index] ??= new Set()).add(arc);
     this.approach = approachTo(
       network,
       positions,
@@ -83,7 +81,9 @@ class Search {
       if (!isOpen(tile, arc, query.day)) return;
       const cost = (turnS + penalty) * query.taste.turn;
       this.arrive(~index, tile, arc, share, cost, turnS);
-      this.enter(~index, tile, arc, share, cost, turnS);
+      const leftM = this.compass.metresFrom(tile, tile.arcTail[arc ^ 1] ?? 0);
+      if (query.mayUse && !query.mayUse(tile, arc, leftM)) return;
+      this.enter(~index, tile, arc, share, cost, turnS, leftM);
     });
   }
 
@@ -115,8 +115,9 @@ class Search {
 
   /** `back` is the label's arc reversed, in the tile that owns the junction at its end. */
   private expand(label: number, tile: LoadedTile, back: number): void {
-    const { labels } = this;
-    const { taste } = this.query;
+    const { labels, compass } = this;
+    const { taste, mayUse } = this.query;
+    const goalArcs = this.goalArcs[tile.index];
     const day = tile.hasClosures ? this.query.day : null;
     const junction = tile.arcTail[back] ?? 0;
     const cost = labels.cost[label] ?? 0;
@@ -133,8 +134,11 @@ class Search {
       if ((at < end && exit === back) || !isOpen(tile, exit, day)) continue;
       if (hasBans && this.isBannedAfter(label, tile, exit)) continue;
       isDeadEnd = false;
-      const mayArrive = exit >= this.firstGoalArc && exit <= this.lastGoalArc;
+      const mayArrive = goalArcs?.has(exit);
       if (!mayArrive && this.isBeaten(tile, exit, cost)) continue;
+      const leftM = compass.metresFrom(tile, tile.arcTail[exit ^ 1] ?? 0);
+      const mayEnter = !mayUse || mayUse(tile, exit, leftM);
+      if (!mayArrive && !mayEnter) continue;
       let penalty = exit === back ? DEAD_END_PENALTY : 0;
       if ((tile.edgeFlags[exit >> 1] ?? 0) & notYetAvoided) {
         if (!this.approach.has(arcKey(tile, exit))) penalty += AVOIDED_ENTRY_PENALTY;
@@ -142,7 +146,7 @@ class Search {
       const turnS = turnSeconds(tile, back, exit);
       const turned = cost + (turnS + penalty) * taste.turn;
       if (mayArrive) this.arrive(label, tile, exit, 0, turned, seconds + turnS);
-      this.enter(label, tile, exit, 0, turned, seconds + turnS);
+      if (mayEnter) this.enter(label, tile, exit, 0, turned, seconds + turnS, leftM);
     }
   }
 
@@ -184,20 +188,20 @@ class Search {
     share: number,
     cost: number,
     seconds: number,
+    leftM: number,
   ): void {
-    const { labels, compass } = this;
-    const { taste, pace, mayUse, mostSeconds } = this.query;
+    const { labels } = this;
+    const { taste, pace, mostSeconds } = this.query;
     const rideS = (tile.arcSeconds[arc] ?? 0) * (1 - share);
     const total = cost + rideS * weightOf(tile, arc >> 1, taste);
     let label = tile.arcMemory?.[arc]
       ? this.rememberedLabel(parent, tile, arc)
       : (tile.arcLabel[arc] ?? 0) - labels.base;
     if (label >= 0 && (total >= (labels.cost[label] ?? 0) || labels.settled[label])) return;
-    const head = tile.arcTail[arc ^ 1] ?? 0;
-    const leftM = compass.metresFrom(tile, head);
-    if (mayUse && !mayUse(tile, arc, leftM)) return;
-    const neededS = leftM * pace.secondsPerM + Math.min(1, leftM / RESERVE_M) * pace.reserveS;
-    if (seconds + rideS + neededS > mostSeconds) return;
+    if (mostSeconds < Infinity) {
+      const neededS = leftM * pace.secondsPerM + Math.min(1, leftM / RESERVE_M) * pace.reserveS;
+      if (seconds + rideS + neededS > mostSeconds) return;
+    }
     if (label < 0) {
       label = labels.add(tile.index, arc);
       tile.arcLabel[arc] = labels.base + label;
@@ -205,6 +209,7 @@ class Search {
     labels.parent[label] = parent;
     labels.cost[label] = total;
     labels.seconds[label] = seconds + rideS;
+    const head = tile.arcTail[arc ^ 1] ?? 0;
     const ahead = roadsAt(tile, head) === 1 && head < tile.ownJunctions ? DEAD_END_PENALTY : 0;
     this.queue.push(label, total + ahead + leftM * pace.costPerM);
   }

@@ -3,10 +3,16 @@ import { MAX_TEXT_UNITS } from './tile-columns';
 import { BUCKETS_PER_SIDE, GRID_COLUMNS, GRID_ROWS } from './tile-grid';
 
 // Plain loops: an interpreter runs these for every tile that a route touches.
-function allBelow(values: Uint32Array | Float32Array, limit: number): boolean {
-  for (let at = values.length - 1; at >= 0; at--) {
+function allBelow(values: Uint32Array, limit: number): boolean {
+  let at = 0;
+  while ((values[at] ?? limit) < limit) at++;
+  return at === values.length;
+}
+
+function allCosts(values: Float32Array): boolean {
+  for (let at = values.length - 1, beyond = Infinity; at >= 0; at--) {
     const value = values[at] ?? -1;
-    if (!(value >= 0 && value < limit)) return false;
+    if (!(value >= 0 && value < beyond)) return false;
   }
   return true;
 }
@@ -46,8 +52,8 @@ export function isConsistent(tile: GraphTile): boolean {
     divides(tile.textStart, texts, tile.textUnits.length, 0, MAX_TEXT_UNITS) &&
     allBelow(tile.exits, edges * 2) &&
     allBelow(tile.arcTail, junctions) &&
-    allBelow(tile.arcSeconds, Infinity) &&
-    allBelow(tile.edgeMetres, Infinity) &&
+    allCosts(tile.arcSeconds) &&
+    allCosts(tile.edgeMetres) &&
     allBelow(tile.edgeName, texts) &&
     allBelow(tile.edgeRef, texts) &&
     allBelow(tile.bucketEdges, edges)
