@@ -33,6 +33,7 @@ export interface GuideView {
   leftS: number;
 }
 
+const isWaypoint = ({ maneuver }: CourseStep) => maneuver === 'waypoint';
 const news = (text: string): Cue => ({ kind: 'news', text });
 
 /** Turns fixes into progress, cues and requests for a new route. It has no clock and no I/O. */
@@ -44,6 +45,8 @@ export class Guide {
   private isOnRoute: boolean | null = null;
   private offSince: number | null = null;
   private askedAt = -Infinity;
+  /** The most that the rider can have ridden since then. */
+  private sinceAskedM = 0;
   /** Where the rider was when the course was last calculated. */
   private answeredAt: Fix | null = null;
   private pending: Detour | null = null;
@@ -77,6 +80,7 @@ export class Guide {
     if (fix.t < this.askedAt) this.askedAt = fix.t;
     this.fix = fix;
     motion.see(fix);
+    this.sinceAskedM += motion.reachM;
     const beforeM = tracker.alongM ?? 0;
     this.isOnRoute = tracker.see(fix, motion);
     if (!this.isOnRoute) return this.stray(fix);
@@ -104,7 +108,7 @@ export class Guide {
     }
     this.course = course;
     this.tracker = new Tracker(line, 0);
-    this.tracker.loosen();
+    this.tracker.loosen(this.sinceAskedM);
     this.said = { ahead: 0, now: 0 };
     this.answeredAt = this.fix;
     [this.offSince, this.isLost, this.isOnRoute] = [null, false, true];
@@ -123,7 +127,10 @@ export class Guide {
   /** Takes the turns of the same line, once they are known. */
   learnSteps(course: Course): void {
     if (course.polyline !== this.course.polyline || this.hasArrived) return;
-    const passed = this.course.steps.slice(0, this.said.now).at(-1)?.atM ?? -1;
+    const said = this.course.steps.slice(0, this.said.now);
+    // The router can put a waypoint that has been announced a little further on.
+    const reached = course.steps.filter(isWaypoint)[said.filter(isWaypoint).length - 1];
+    const passed = Math.max(said.at(-1)?.atM ?? -1, reached?.atM ?? -1);
     this.course = course;
     const now = course.steps.findIndex(({ atM }) => atM > passed + 0.5);
     this.said = { ahead: 0, now: now < 0 ? course.steps.length - 1 : now };
@@ -169,7 +176,7 @@ export class Guide {
     // In a car park far from any road, asking again would give the same route.
     const isSamePlace = this.answeredAt && distanceBetween(this.answeredAt, fix) <= OFF_ROUTE_M;
     if (!isDue || isSamePlace || this.pending) return { cues: [] };
-    this.askedAt = fix.t;
+    [this.askedAt, this.sinceAskedM] = [fix.t, 0];
     this.pending = planDetour(this.course, this.tracker, fix, this.mode);
     return { cues: this.isLost ? [] : [news('Recalculating.')], request: this.pending.request };
   }

@@ -12,6 +12,8 @@ const GAP_S = 6;
 const TOP_SPEED_MS = 45;
 /** Ends this close make a round trip. */
 const LOOP_M = 300;
+/** Up to here on a round trip, the rider is still finding their way out. */
+const SETTING_OUT_M = 1000;
 
 /** How the rider moves, whatever the route. */
 export class Motion {
@@ -55,7 +57,8 @@ export class Motion {
 export class Tracker {
   private movedM = 0;
   private reachM = 0;
-  private mayJump: boolean;
+  /** How much further than its reach the next match may be. Null once the rider is followed. */
+  private jumpM: number | null;
   /** Where progress is measured from. It can step back, so one wild fix is soon made good. */
   private matchedM: number;
 
@@ -65,19 +68,20 @@ export class Tracker {
     public alongM: number | null,
   ) {
     this.matchedM = alongM ?? 0;
-    this.mayJump = alongM === null;
+    this.jumpM = alongM === null ? Infinity : null;
   }
 
-  /** Lets the next match be anywhere on the line that runs the rider's way. */
-  loosen(): void {
-    this.mayJump = true;
+  /** Lets the next match be anywhere on the line that runs the rider's way, up to `aheadM` on. */
+  loosen(aheadM = Infinity): void {
+    this.jumpM = aheadM;
   }
 
   /** A round trip's last stretch also leads to its start, and riding it then is not arriving. */
   get joinableM(): number {
     const { line } = this;
     const isLoop = distanceBetween(line.point(0), line.point(Infinity)) < LOOP_M;
-    return isLoop && this.alongM === null ? line.lengthM / 2 : Infinity;
+    const isSettingOut = (this.alongM ?? 0) <= Math.min(SETTING_OUT_M, line.lengthM / 4);
+    return isLoop && isSettingOut ? line.lengthM / 2 : Infinity;
   }
 
   /** Returns whether the fix is on the route. */
@@ -85,12 +89,12 @@ export class Tracker {
     this.movedM += motion.movedM;
     this.reachM += motion.reachM;
     const near = this.nextPass(fix, motion);
-    const pass = near ?? (this.mayJump ? this.anyPass(fix, motion) : undefined);
+    const pass = near ?? this.anyPass(fix, motion);
     if (!pass) return false;
     this.alongM = near ? Math.max(this.alongM ?? 0, pass.alongM) : pass.alongM;
     this.matchedM = pass.alongM;
     this.movedM = this.reachM = 0;
-    this.mayJump = false;
+    this.jumpM = null;
     return true;
   }
 
@@ -109,9 +113,10 @@ export class Tracker {
   }
 
   private anyPass(fix: Fix, motion: Motion): Pass | undefined {
-    if (motion.heading === null) return undefined;
+    if (this.jumpM === null || motion.heading === null) return undefined;
+    const toM = Math.min(this.matchedM + this.reachM + SLACK_M + this.jumpM, this.joinableM);
     const passes = this.line
-      .passes(fix, OFF_ROUTE_M / 2, 0, this.joinableM)
+      .passes(fix, OFF_ROUTE_M / 2, 0, toM)
       .filter(({ bearing }) => motion.against(bearing) < 0.25);
     return cheapest(passes, ({ offM, alongM }) => offM + Math.abs(alongM - this.matchedM) / 100);
   }
