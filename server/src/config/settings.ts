@@ -5,6 +5,7 @@ import { z } from 'zod';
 import type { Queries } from '../db/database';
 import { StartupError } from '../errors';
 import type { Archive } from './archive-types';
+import { readBucket } from './bucket';
 import { DEFAULT_WEB_DIR } from './paths';
 import { readProviders } from './providers';
 import { readStores } from './stores';
@@ -43,6 +44,20 @@ const variables = z.object({
     .string()
     .regex(/^postgres(ql)?:\/\//, 'must be an address like postgres://user:password@host/database')
     .optional(),
+  S3_ENDPOINT: address(/^https?$/, 'https://files.example.com').optional(),
+  S3_BUCKET: z
+    .string()
+    .regex(
+      /^[a-z\d][a-z\d.-]{1,61}[a-z\d]$/,
+      'must be 3 to 63 small letters, digits, dots or hyphens',
+    )
+    .optional(),
+  S3_ACCESS_KEY: z.string().optional(),
+  S3_SECRET_KEY: z.string().optional(),
+  S3_REGION: z
+    .string()
+    .regex(/^[a-z\d]+(-[a-z\d]+)*$/i, 'must be a name like eu-west-1')
+    .default('us-east-1'),
   TOKEN_SECRET: z.string().min(32, 'must have at least 32 characters').optional(),
   SMTP_URL: address(/^smtps?$/, 'smtps://user:password@mail.example.com').optional(),
   MAIL_FROM: z.string().optional(),
@@ -120,8 +135,9 @@ export function readSettings(env: Environment, mode: ModeOptions = {}) {
     webDir: resolve(given.WEB_DIR),
     basemapFile: given.BASEMAP_FILE && resolve(given.BASEMAP_FILE),
     weather: weatherSource(given.WEATHER_URL, mode),
-    // Made-up riders must never reach a real database that the shell happens to name.
+    // Made-up riders must never reach a real database or bucket that the shell happens to name.
     databaseUrl: mode.memory || mode.demo ? undefined : given.DATABASE_URL,
+    bucket: mode.memory || mode.demo ? undefined : readBucket(given),
     tokenSecret: given.TOKEN_SECRET,
     providers: readProviders(env, production),
     stores: readStores(given, production),

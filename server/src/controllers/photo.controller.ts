@@ -7,7 +7,12 @@ import type { Config } from '../config/settings';
 import type { Database, Queries } from '../db/database';
 import { errorCode, notFound } from '../errors';
 import { mediaStore } from '../services/media/media-store';
-import { photoKey, writePhotoFiles, type PhotoSize } from '../services/media/photo-files';
+import {
+  photoKey,
+  photoKeys,
+  writePhotoFiles,
+  type PhotoSize,
+} from '../services/media/photo-files';
 import { admitPhoto } from '../services/media/photo.service';
 import { renderPhoto } from '../services/media/render-photo';
 import { receiveUpload } from './upload';
@@ -30,22 +35,26 @@ export async function receivePhoto({ db, config, rider, req, res }: UploadCall) 
   });
   const known = await admitPhoto(db, rider, fields);
   if (known) return { known };
-  return { fields, files: await writePhotoFiles({ db, config }, await renderPhoto(path)) };
+  const files = await writePhotoFiles({ db, config }, await renderPhoto(path));
+  const row = sql`photos WHERE file_id = ${files.fileId}`;
+  return { fields, files, claim: { ownerId: rider.id, row, keys: photoKeys(files.fileId) } };
 }
 
 export async function sendPhotoFile(db: Queries, config: Config, id: string, size: PhotoSize) {
   const row = await db.first<{ fileId: string }>(sql`SELECT file_id FROM photos WHERE id = ${id}`);
-  const file = row && (await mediaStore(config).read(photoKey(row.fileId, size)));
-  if (!file) throw notFound('photo');
+  if (!row) throw notFound('photo');
 
   return async (res: Response) => {
     // A browser may keep its copy, but asks each time, so lost access takes effect at once.
-    res.set({ 'Cache-Control': 'private, no-cache', ETag: `"${id}-${size}"` });
-    if (res.req.fresh) {
-      file.stream.destroy();
-      return void res.status(304).end();
-    }
-    res.type('jpeg').set('Content-Length', `${file.bytes}`);
+    const ETag = `"${id}-${size}"`;
+    res.set({ 'Cache-Control': 'private, no-cache', ETag });
+    if (res.req.fresh) return void res.status(304).end();
+
+    // A refusal must not be kept under the photo's tag.
+    res.removeHeader('ETag');
+    const file = await mediaStore(config).read(photoKey(row.fileId, size));
+    if (!file) throw notFound('photo');
+    res.type('jpeg').set({ ETag, 'Content-Length': `${file.bytes}` });
     await pipeline(file.stream, res).catch((error: unknown) => {
       // A viewer who scrolls on hangs up.
       if (errorCode(error) !== 'ERR_STREAM_PREMATURE_CLOSE') throw error;

@@ -9,6 +9,8 @@ import { GPX_MEDIA_TYPE } from '@moto/core/gpx/gpx-writer';
 import { LIMITS } from '@moto/core/limits';
 import { transferContracts, ZIP_LIMITS } from '@moto/core/schemas/transfer.schemas';
 import type { Request, Response } from 'express';
+import sql from 'sql-template-tag';
+import type { Rider } from '../access/guard';
 import type { Config } from '../config/settings';
 import type { Queries } from '../db/database';
 import { errorCode, notFound, Refusal } from '../errors';
@@ -45,7 +47,7 @@ export async function receiveGpx({ req, res, config }: Exchange) {
 }
 
 /** Refuses what a ZIP's directory shows to be past a limit, and keeps the rest for the job. */
-export async function receiveImport({ req, res, config }: Exchange): Promise<NewImport> {
+export async function receiveImport({ req, res, config, rider }: Exchange & { rider: Rider }) {
   const { path, name, bytes } = await receiveUpload(req, res, {
     config,
     maxBytes: ZIP_LIMITS.unpackedBytes,
@@ -60,7 +62,9 @@ export async function receiveImport({ req, res, config }: Exchange): Promise<New
   }
   const id = randomUUID();
   await mediaStore(config).put(importKey(id), createReadStream(path));
-  return { id, name, bytes, total };
+  const upload: NewImport = { id, name, bytes, total };
+  const row = sql`imports WHERE id = ${id}`;
+  return { upload, claim: { ownerId: rider.id, row, keys: [importKey(id)] } };
 }
 
 async function sendAttachment(res: Response, name: string, type: string, content: Readable) {

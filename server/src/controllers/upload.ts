@@ -29,6 +29,7 @@ export interface Upload<Fields> {
 /** Room for the boundaries and the text fields. */
 const FRAMING_BYTES = 64_000;
 const ABANDONED_MS = 86_400_000;
+const SWEEP_EVERY_MS = 3_600_000;
 
 const uploadsIn = ({ dataDir }: Pick<Settings, 'dataDir'>) => join(dataDir, 'uploads');
 const removeFolder = (path: string) => rm(path, { recursive: true, force: true, maxRetries: 3 });
@@ -87,4 +88,12 @@ export async function sweepUploads(config: Pick<Settings, 'dataDir'>): Promise<v
     const found = await stat(path).catch(() => null);
     if (found && found.mtimeMs < Date.now() - ABANDONED_MS) await removeFolder(path);
   }
+}
+
+/** The nightly job reaches one machine only, and each has its own uploads. Returns the stop. */
+export function keepSweepingUploads(config: Pick<Settings, 'dataDir'>): () => void {
+  // What one sweep cannot remove, the next tries again.
+  const sweep = () => void sweepUploads(config).catch(() => undefined);
+  const timer = setInterval(sweep, SWEEP_EVERY_MS).unref();
+  return () => clearInterval(timer);
 }

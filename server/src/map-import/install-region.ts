@@ -6,6 +6,7 @@ import type { Transaction } from '../db/database';
 import { Refusal } from '../errors';
 import { listRegions, REGIONS_CHANNEL } from '../services/map/regions';
 import { regionFiles, removeFolder, removeLeftovers } from '../services/map/regions-folder';
+import { publishRegion } from '../services/map/shared-regions';
 import type { RegionRows } from './build-region';
 import { storePlaces } from './places/store-places';
 import { storeSections } from './sections/store-sections';
@@ -43,6 +44,8 @@ export async function installRegion({ config, db }: Context, name: string, folde
   const files = regionFiles(dataDir, folder);
   const rows = deserialize(await readFile(files.rowsFile)) as RegionRows;
   try {
+    // Before the other servers hear of it.
+    if (config.bucket) await publishRegion(config, folder);
     await db.transaction(async (tx) => {
       await beginChange(tx);
       const listed = (await listRegions(tx, config)).map((region) => region.folder);

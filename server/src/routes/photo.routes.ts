@@ -2,8 +2,8 @@ import { signedIn } from '../access/guard';
 import { mayViewMedia } from '../access/media-access';
 import { mayDelete, maySeeTrip, owns } from '../access/record-guards';
 import { receivePhoto, sendPhotoFile } from '../controllers/photo.controller';
-import { dropUnusedFiles } from '../services/media/photo-files';
 import { addPhoto, deletePhoto, listTripPhotos } from '../services/media/photo.service';
+import { dropUnlessClaimed } from '../services/media/unclaimed-files';
 import { readSharedTrip } from '../services/privacy/shared-trip';
 import { perRider } from './per-rider';
 import { route } from './route';
@@ -16,7 +16,7 @@ export const photoRoutes = [
     prepare: (call) => receivePhoto(call),
     run: ({ db, config, rider }, { known, fields, files }) =>
       known ?? addPhoto(db, rider, fields, files, config.accountStorageBytes),
-    finish: (context, { files }) => dropUnusedFiles(context, files ? [files.fileId] : []),
+    finish: (context, { claim }) => dropUnlessClaimed(context, claim),
   }),
   route('getPhotoFile', {
     guard: mayViewMedia,

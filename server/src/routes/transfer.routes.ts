@@ -6,6 +6,7 @@ import {
   sendExport,
   sendTripGpx,
 } from '../controllers/transfer.controller';
+import { dropUnlessClaimed } from '../services/media/unclaimed-files';
 import { createExportTicket, getExport, startExport } from '../services/transfer/export.service';
 import { clearImports, listImports, startImport } from '../services/transfer/import.service';
 import { storeImport } from '../services/transfer/store-import';
@@ -34,8 +35,9 @@ export const transferRoutes = [
     guard: signedIn,
     limits: IMPORTS,
     prepare: receiveImport,
-    run: ({ db, config, rider }, upload) =>
+    run: ({ db, config, rider }, { upload }) =>
       startImport(db, rider.id, upload, config.accountStorageBytes),
+    finish: (context, { claim }) => dropUnlessClaimed(context, claim),
   }),
   route('listImports', {
     guard: signedIn,

@@ -1,43 +1,12 @@
-import type { Readable } from 'node:stream';
-import { finished } from 'node:stream/promises';
 import sql from 'sql-template-tag';
-import { ZipFile } from 'yazl';
+import { exists } from '../access/guard';
 import type { ServerContext } from '../context';
+import { isDatabaseDown } from '../db/outage';
 import { mediaStore } from '../services/media/media-store';
-import { exportFiles, type ExportFile } from '../services/transfer/export-parts';
+import { storeZip } from '../services/media/store-zip';
+import { exportFiles } from '../services/transfer/export-parts';
 import { exportKey } from '../services/transfer/export.service';
 import { withScratchFolder } from '../services/transfer/scratch';
-
-/** Streams the files into a ZIP in the media store, one at a time, and returns its size. */
-async function storeZip(
-  { config }: ServerContext,
-  key: string,
-  files: AsyncIterable<ExportFile>,
-  stopping: AbortSignal,
-): Promise<number> {
-  const zip = new ZipFile();
-  const output = zip.outputStream as Readable;
-  const failure = new AbortController();
-  const signal = AbortSignal.any([stopping, failure.signal]);
-  // `put` reports the error; this only keeps one that comes before it reads from being unhandled.
-  output.on('error', () => undefined);
-  zip.on('error', (error: Error) => failure.abort(error));
-
-  async function fill(): Promise<void> {
-    for await (const { name, content } of files) {
-      zip.addReadStream(content, name, { compress: !name.endsWith('.jpg') });
-      await finished(content, { signal }).finally(() => content.destroy());
-    }
-    zip.end();
-  }
-  const filling = fill().catch((error: Error) => void output.destroy(error));
-  try {
-    return (await mediaStore(config).put(key, output)).bytes;
-  } finally {
-    failure.abort();
-    await filling;
-  }
-}
 
 export async function packExport(context: ServerContext, exportId: string, signal: AbortSignal) {
   const { db, config, log } = context;
@@ -50,13 +19,18 @@ export async function packExport(context: ServerContext, exportId: string, signa
   try {
     const bytes = await withScratchFolder(config, (scratchFolder) => {
       const files = exportFiles({ ...context, ownerId: job.ownerId, scratchFolder });
-      return storeZip(context, exportKey(exportId), files, signal);
+      return storeZip(mediaStore(config), exportKey(exportId), files, signal);
     });
     await db.query(sql`UPDATE exports SET state = 'done', bytes = ${bytes} WHERE ${running}`);
   } catch (err) {
     signal.throwIfAborted();
+    if (isDatabaseDown(err)) throw err;
     // The rider is waiting, and can start it again at once.
     log.error({ err }, 'export failed');
     await db.query(sql`UPDATE exports SET state = 'failed' WHERE ${running}`);
+  }
+  // The account was purged meanwhile, before there was a file to remove.
+  if (!(await exists(db, sql`exports WHERE id = ${exportId}`))) {
+    await db.transaction((tx) => tx.enqueue('removeMedia', { keys: [exportKey(exportId)] }));
   }
 }

@@ -17,9 +17,14 @@ export function regionFiles(dataDir: string, folder: string) {
     rowsFile: join(root, 'rows'),
     /** There while the folder is being built, and once it has been replaced. */
     unusedMark: join(root, 'unused'),
+    /** There in a copy from the bucket, which can be fetched again. */
+    fetchedMark: join(root, 'fetched'),
   };
 }
 export type RegionFiles = ReturnType<typeof regionFiles>;
+
+export const hasFiles = ({ graphDir, mapFile }: Pick<RegionFiles, 'graphDir' | 'mapFile'>) =>
+  existsSync(graphDir) && existsSync(mapFile);
 
 /** A region has no file for a cell in which it has no roads. */
 export const graphFile = ({ graphDir }: { graphDir: string }, cell: number) =>

@@ -1,13 +1,14 @@
 import { createHash } from 'node:crypto';
-import { existsSync } from 'node:fs';
 import type { Logger } from 'pino';
 import sql from 'sql-template-tag';
 import type { Basemap, Region, Regions, RoadMap, Settings } from '../../config/settings';
 import type { Queries } from '../../db/database';
-import { markUnused, regionFiles, removeFolder } from './regions-folder';
+import { hasFiles, markUnused, regionFiles, removeFolder } from './regions-folder';
+import { exchangeRegions } from './shared-regions';
 
 /** How long a replaced region's files stay, for the requests that began on them. */
 const GRACE_MS = 60_000;
+const RETRY_MS = 15_000;
 
 /** The channel on which every server hears that the regions have changed. */
 export const REGIONS_CHANNEL = 'regions';
@@ -24,10 +25,10 @@ export async function listRegions(db: Queries, { dataDir }: Settings): Promise<R
   });
 }
 
-const hasFiles = ({ graphDir, mapFile }: Region) => existsSync(graphDir) && existsSync(mapFile);
+const foldersOf = (regions: Region[]) => regions.map(({ folder }) => folder);
 
 function roadMapOf(regions: Region[]): RoadMap {
-  const folders = regions.map(({ folder }) => folder).join();
+  const folders = foldersOf(regions).join();
   return { revision: createHash('sha256').update(folders).digest('hex').slice(0, 12), regions };
 }
 
@@ -37,6 +38,8 @@ export function followRegions(settings: Settings, basemap: Basemap, log: Logger)
   let listed: Region[] = [];
   let refreshing = Promise.resolve();
   const retired = new Map<string, NodeJS.Timeout>();
+  const closing = new AbortController();
+  let retry: NodeJS.Timeout | undefined;
 
   function remove(folder: string): Promise<void> {
     clearTimeout(retired.get(folder));
@@ -49,6 +52,15 @@ export function followRegions(settings: Settings, basemap: Basemap, log: Logger)
   async function load(db: Queries): Promise<void> {
     const before = listed;
     listed = await listRegions(db, settings);
+    clearTimeout(retry);
+    const folders = {
+      listed: foldersOf(listed),
+      retiring: [...foldersOf(before), ...retired.keys()],
+    };
+    if (!(await exchangeRegions(settings, folders, log, closing.signal))) {
+      // While the database is down too, its listener refreshes once it is back.
+      retry = setTimeout(() => void refresh(db).catch(() => undefined), RETRY_MS).unref();
+    }
     const served = await basemap.show(listed.filter(hasFiles));
     current = roadMapOf(served);
     for (const { name } of listed.filter((region) => !served.includes(region))) {
@@ -61,17 +73,21 @@ export function followRegions(settings: Settings, basemap: Basemap, log: Logger)
     }
   }
 
+  function refresh(db: Queries): Promise<void> {
+    const loading = refreshing.then(() => load(db));
+    refreshing = loading.catch(() => undefined);
+    return loading;
+  }
+
   return {
     current: () => current,
-    refresh(db) {
-      const loading = refreshing.then(() => load(db));
-      refreshing = loading.catch(() => undefined);
-      return loading;
-    },
+    refresh,
     async close() {
+      closing.abort();
       await refreshing;
+      clearTimeout(retry);
       // Nothing would ever refer to the regions of a database in memory again.
-      const forgotten = settings.memory ? listed.map(({ folder }) => folder) : [];
+      const forgotten = settings.memory ? foldersOf(listed) : [];
       await Promise.all([...retired.keys(), ...forgotten].map(remove));
     },
   };

@@ -4,17 +4,17 @@ import { exists } from '../../access/guard';
 import type { ServerContext } from '../../context';
 import { mediaStore } from './media-store';
 import type { RenderedPhoto } from './render-photo';
+import { UNCLAIMED_MS } from './unclaimed-files';
 
 type Context = Pick<ServerContext, 'db' | 'config'>;
 
 const SIZES = ['full', 'thumbnail'] as const;
 export type PhotoSize = (typeof SIZES)[number];
 
-/** Far longer than the transaction that follows an upload can take. */
-const UNCLAIMED_MS = 3_600_000;
-
 export const photoKey = (fileId: string, size: PhotoSize) =>
   `photos/${fileId.slice(0, 2)}/${fileId}-${size}.jpg`;
+
+export const photoKeys = (fileId: string) => SIZES.map((size) => photoKey(fileId, size));
 
 export interface PhotoFiles {
   fileId: string;
@@ -32,11 +32,15 @@ export async function writePhotoFiles(context: Context, photo: RenderedPhoto): P
   );
 
   const store = mediaStore(context.config);
-  try {
-    for (const size of SIZES) await store.put(photoKey(fileId, size), photo[size]);
-  } catch (error) {
-    await dropUnusedFiles(context, [fileId]);
-    throw error;
+  const writes = SIZES.map((size) => store.put(photoKey(fileId, size), photo[size]));
+  const outcomes = await Promise.allSettled(writes);
+  const failure = outcomes.find((outcome) => outcome.status === 'rejected');
+  if (failure) {
+    // A store that took neither file is likely down, and asking it again only delays the answer.
+    if (outcomes.some(({ status }) => status === 'fulfilled')) {
+      await Promise.allSettled(photoKeys(fileId).map((key) => store.remove(key)));
+    }
+    throw failure.reason;
   }
   const { width, height, full, thumbnail } = photo;
   return { fileId, width, height, bytes: full.length + thumbnail.length };
@@ -45,6 +49,6 @@ export async function writePhotoFiles(context: Context, photo: RenderedPhoto): P
 export async function dropUnusedFiles({ db, config }: Context, fileIds: string[]): Promise<void> {
   for (const fileId of fileIds) {
     if (await exists(db, sql`photos WHERE file_id = ${fileId}`)) continue;
-    for (const size of SIZES) await mediaStore(config).remove(photoKey(fileId, size));
+    for (const key of photoKeys(fileId)) await mediaStore(config).remove(key);
   }
 }

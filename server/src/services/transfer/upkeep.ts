@@ -2,12 +2,9 @@ import { TRANSFER_KEPT_DAYS } from '@moto/core/schemas/transfer.schemas';
 import sql, { type Sql } from 'sql-template-tag';
 import type { ServerContext } from '../../context';
 import type { Database } from '../../db/database';
-import { mediaStore } from '../media/media-store';
+import { removeStrays } from '../media/unclaimed-files';
 import { exportKey } from './export.service';
 import { finishImport, importKey, type RunningImport } from './import.service';
-
-/** A file is stored before its row, but never by this much. */
-const UNCLAIMED_MS = 3_600_000;
 
 const RUNNING_IMPORTS = sql`imports WHERE state = 'running'`;
 
@@ -41,14 +38,6 @@ export async function pruneTransfers({
   await db.query(sql`DELETE FROM imports WHERE ${olderThan(TRANSFER_KEPT_DAYS)}`);
   await db.query(sql`DELETE FROM exports WHERE ${olderThan(TRANSFER_KEPT_DAYS)}`);
 
-  const wanted = new Set([
-    ...(await idsIn(db, RUNNING_IMPORTS)).map(importKey),
-    ...(await idsIn(db, sql`exports`)).map(exportKey),
-  ]);
-  const store = mediaStore(config);
-  for (const folder of ['imports', 'exports']) {
-    for await (const { key, writtenAt } of store.list(folder)) {
-      if (!wanted.has(key) && +writtenAt < Date.now() - UNCLAIMED_MS) await store.remove(key);
-    }
-  }
+  await removeStrays(config, 'imports', (await idsIn(db, RUNNING_IMPORTS)).map(importKey));
+  await removeStrays(config, 'exports', (await idsIn(db, sql`exports`)).map(exportKey));
 }
