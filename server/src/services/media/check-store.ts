@@ -1,11 +1,11 @@
 import { randomUUID } from 'node:crypto';
 import { join } from 'node:path';
 import { buffer } from 'node:stream/consumers';
-import type { Bucket } from '../../config/bucket';
 import { errorCode, StartupError } from '../../errors';
 import { diskStore } from './disk-store';
-import type { StoreSettings } from './media-store';
-import { s3Store, StoreUnavailable } from './s3-store';
+import { mediaStore, type StoreSettings } from './media-store';
+import { StoreUnavailable } from './s3-store';
+import { removeStrays } from './unclaimed-files';
 
 const ADVICE: Record<string, string> = {
   NoSuchBucket: 'Create the bucket, or correct S3_BUCKET.',
@@ -16,8 +16,10 @@ const ADVICE: Record<string, string> = {
   RequestTimeTooSkewed: "Set this machine's clock.",
 };
 
-async function tryEachVerb(bucket: Bucket): Promise<void> {
-  const store = s3Store(bucket);
+async function tryEachVerb(settings: StoreSettings): Promise<void> {
+  // Listing comes first, since a write makes SeaweedFS create a bucket whose name was mistyped.
+  await removeStrays(settings, 'checks', []);
+  const store = mediaStore(settings);
   const key = `checks/${randomUUID()}`;
   await store.put(key, Buffer.from(key));
   const file = await store.read(key);
@@ -35,7 +37,7 @@ export async function checkMediaStore({ bucket, dataDir }: StoreSettings): Promi
     );
   }
   try {
-    await tryEachVerb(bucket);
+    await tryEachVerb({ bucket, dataDir });
   } catch (error) {
     if (!(error instanceof StoreUnavailable && error.cause instanceof Error)) throw error;
     const reason = errorCode(error.cause) ?? error.cause.name;
