@@ -53,7 +53,8 @@ async function importFile(
       }),
     );
   } catch (error) {
-    if (!(error instanceof TrackFileError || error instanceof Refusal)) throw error;
+    const isRefused = error instanceof Refusal && error.status < 500;
+    if (!(error instanceof TrackFileError || isRefused)) throw error;
     return leaveOut('failed', error.message);
   }
 }
@@ -71,7 +72,7 @@ async function importFiles(context: ServerContext, job: RunningImport, signal: A
     const upload = join(folder, 'upload');
     const stored = await mediaStore(context.config).read(importKey(job.id));
     if (!stored) throw new TrackFileError('The server no longer has the upload. Import it again.');
-    await writeFile(upload, stored.stream);
+    await writeFile(upload, stored.stream).finally(() => stored.stream.destroy());
     if (!(await isArchive(upload, job.name))) {
       return importFrom([{ name: job.name, unpack: () => Promise.resolve(upload) }]);
     }
