@@ -13,6 +13,7 @@ import { startDemoRides } from './demo/demo-rides';
 import { seedDemo } from './demo/seed-demo';
 import { listen } from './http-listener';
 import type { ReportProgress } from './map-import/progress';
+import { createPeers } from './realtime/peers';
 import { openSockets, type Sockets } from './realtime/socket-server';
 import { createLiveHub } from './services/live/hub';
 import { openBasemap } from './services/map/basemap';
@@ -64,18 +65,21 @@ export async function startServer(
     const basemap = await openBasemap(settings);
     opened.push(() => basemap.close());
     const regions = followRegions(settings, basemap, log);
-    const signingKey = loadSigningKey(settings);
-    const config = { ...settings, publicUrl, basemap, regions, signingKey };
 
     const driver = await openDriver(settings, log, options.snapshot);
     opened.push(() => driver.close());
     const context = await withSetupLock(driver, async () => {
+      // Under the lock, or servers that start together on one folder would each make their own.
+      const signingKey = loadSigningKey(settings);
+      const config = { ...settings, publicUrl, basemap, regions, signingKey };
       await migrate(driver);
       const jobs = await openJobQueue(driver, log);
       opened.push(jobs.stop);
 
       const db = createDatabase(driver, jobs);
-      const shared = { config, log, db, live: createLiveHub(db, log, publicUrl) };
+      const peers = createPeers(settings.databaseUrl, db, log);
+      opened.push(peers.close);
+      const shared = { config, log, db, peers, live: createLiveHub(db, log, publicUrl) };
       if (options.workers !== false) await startWorkers(shared, jobs);
       return shared;
     });

@@ -21,8 +21,9 @@ const showUnavailable: ErrorRequestHandler = (error, _req, res, next) => {
 };
 
 /** The pages behind share links, to be mounted at `/s`. They need no script and no sign-in. */
-export function sharePages({ config, db }: ServerContext): Router {
-  const limit = createLimiter(LINK_VIEWS, config);
+export function sharePages(context: ServerContext): Router {
+  const { config, db } = context;
+  const limit = createLimiter(LINK_VIEWS, { name: 'share pages', writes: false }, context);
   return Router()
     .use(async (req, res, next) => {
       res.set(HEADERS);

@@ -1,7 +1,8 @@
 import type { Request, Response } from 'express';
 import { ipKeyGenerator, rateLimit } from 'express-rate-limit';
-import type { Config } from '../config/settings';
+import type { ServerContext } from '../context';
 import { Refusal } from '../errors';
+import { rateCounts } from './rate-counts';
 import { runMiddleware } from './run-middleware';
 
 export interface RateLimit<Call> {
@@ -14,12 +15,26 @@ export interface RateLimit<Call> {
   failuresOnly?: boolean;
 }
 
-/** Returns a check that throws a 429 refusal. Counts are kept in this process. */
-export function createLimiter<Call>(rule: RateLimit<Call>, config: Config) {
+/** Where a limit applies. Each place counts by itself, over all server processes. */
+export interface LimitedPlace {
+  name: string;
+  /** Whether its requests write to the database anyway. */
+  writes: boolean;
+}
+
+/** Returns a check that throws a 429 refusal. Never call it from inside a transaction. */
+export function createLimiter<Call>(
+  rule: RateLimit<Call>,
+  place: LimitedPlace,
+  context: ServerContext,
+) {
+  const points = rule.limit * context.config.rateLimitFactor;
+  const allowance = { name: `${place.name}: ${rule.what}`, points, duration: rule.minutes * 60 };
   const keys = new WeakMap<Request, string | undefined>();
   const limiter = rateLimit({
     windowMs: rule.minutes * 60_000,
-    limit: rule.limit * config.rateLimitFactor,
+    limit: points,
+    store: rateCounts(context, allowance, place.writes),
     skipSuccessfulRequests: rule.failuresOnly ?? false,
     keyGenerator: (req) => keys.get(req) ?? ipKeyGenerator(req.ip ?? ''),
     standardHeaders: true,

@@ -38,7 +38,7 @@ function shareWrites({ conn }: RiderSocket): void {
 }
 
 export function openSockets(context: ServerContext, http: HttpServer) {
-  const { db, config, log, live } = context;
+  const { db, config, log, live, peers } = context;
   const io = new Server<Heard, Told, object, Holder>(http, {
     path: SOCKET_PATH,
     transports: ['websocket'],
@@ -46,6 +46,10 @@ export function openSockets(context: ServerContext, http: HttpServer) {
     connectTimeout: GREETING_WAIT_MS,
     serveClient: false,
   });
+  peers.join(io);
+
+  const devicesHere = (riderId: string) => io.sockets.adapter.rooms.get(riderId)?.size ?? 0;
+  peers.answerCount('devices', devicesHere);
 
   function explain(err: unknown): ErrorBody['error'] {
     if (err instanceof Refusal) return { code: err.code, message: err.message };
@@ -62,7 +66,9 @@ export function openSockets(context: ServerContext, http: HttpServer) {
 
   async function admit(socket: RiderSocket): Promise<void> {
     const rider = await identify(socket);
-    if ((io.sockets.adapter.rooms.get(rider.id)?.size ?? 0) >= SOCKETS_A_RIDER) {
+    // A rider's first device here costs the others no question, so a restart raises no storm.
+    const elsewhere = devicesHere(rider.id) > 0 ? await peers.askCount('devices', rider.id) : 0;
+    if (devicesHere(rider.id) + elsewhere >= SOCKETS_A_RIDER) {
       throw new Refusal(429, 'tooManyRequests', `At most ${SOCKETS_A_RIDER} devices can be open.`);
     }
     socket.data.rider = rider;
@@ -102,8 +108,8 @@ export function openSockets(context: ServerContext, http: HttpServer) {
 
   /** Apps connect again by themselves, and then catch up. */
   const dropAll = (): void => io.sockets.sockets.forEach((socket) => socket.conn.close());
-  /** A room is a rider, a session or one socket. */
-  const emit = (rooms: string[], event: RiderEvent) => void io.to(rooms).emit('message', event);
+  /** A room is a rider, a session or one socket. Every process hears the order, and serves its own. */
+  const emit = (rooms: string[], event: RiderEvent) => void io.local.to(rooms).emit('message', event);
   const relay = createRelay(context, {
     any: () => io.sockets.sockets.size > 0,
     has: (riderId) => io.sockets.adapter.rooms.has(riderId),
@@ -114,7 +120,7 @@ export function openSockets(context: ServerContext, http: HttpServer) {
   return {
     obey: (payload: string): void => {
       const order = JSON.parse(payload) as Order;
-      if ('close' in order) io.in(order.close).disconnectSockets(true);
+      if ('close' in order) io.local.in(order.close).disconnectSockets(true);
       else if ('liveReports' in order || 'recheckLive' in order) live.hear(order);
       else relay(order);
     },

@@ -100,7 +100,9 @@ async function send(
 function createHandler(contract: Contract, binding: AnyBinding, context: ServerContext) {
   const { config, db, live } = context;
   const { guard } = binding;
-  const limiters = (binding.limits ?? []).map((rule) => createLimiter(rule, config));
+  const writes = contract.method !== 'get' && !binding.storesNothing;
+  const place = { name: `${contract.method} ${contract.path}`, writes };
+  const limiters = (binding.limits ?? []).map((rule) => createLimiter(rule, place, context));
 
   return async (req: Request, res: Response) => {
     const rider = guard.needsRider ? await authenticate(context, req) : null;
@@ -127,8 +129,7 @@ function createHandler(contract: Contract, binding: AnyBinding, context: ServerC
       return guardAndRun(tx);
     }
 
-    const onlyReads = contract.method === 'get' || binding.storesNothing;
-    const running = onlyReads ? guardAndRun(db) : db.transaction(write);
+    const running = writes ? db.transaction(write) : guardAndRun(db);
     const answer = await running.finally(() => binding.finish?.(context, prepared));
     await send(res, config, contract, answer);
   };

@@ -17,6 +17,7 @@ const ABANDONED = sql`track_chunks.created_at < now() - interval '90 days'`;
 export async function prune({ db, config }: ServerContext): Promise<void> {
   await db.query(sql`DELETE FROM mail_tokens WHERE expires_at < now()`);
   await db.query(sql`DELETE FROM sessions WHERE ${SESSION_LAPSED}`);
+  await db.query(sql`DELETE FROM cluster.rate_counts WHERE expire < ${Date.now()}`);
   await db.query(sql`DELETE FROM operations WHERE created_at < now() - interval '400 days'`);
 
   const owners = await db.query<{ ownerId: string }>(
