@@ -9,6 +9,7 @@ import {
 import { Server, type Socket } from 'socket.io';
 import type { Rider } from '../access/guard';
 import type { ServerContext } from '../context';
+import { outageRefusal } from '../db/outage';
 import { Refusal } from '../errors';
 import { riderOfToken } from '../services/account/session.service';
 import type { LiveNews } from '../services/live/intake';
@@ -52,7 +53,8 @@ export function openSockets(context: ServerContext, http: HttpServer) {
   peers.answerCount('devices', devicesHere);
 
   function explain(err: unknown): ErrorBody['error'] {
-    if (err instanceof Refusal) return { code: err.code, message: err.message };
+    const refusal = err instanceof Refusal ? err : outageRefusal(err);
+    if (refusal) return { code: refusal.code, message: refusal.message };
     log.error({ err }, 'socket failed');
     return { code: 'serverError', message: 'Something went wrong on the server. Try again.' };
   }
@@ -109,7 +111,8 @@ export function openSockets(context: ServerContext, http: HttpServer) {
   /** Apps connect again by themselves, and then catch up. */
   const dropAll = (): void => io.sockets.sockets.forEach((socket) => socket.conn.close());
   /** A room is a rider, a session or one socket. Every process hears the order, and serves its own. */
-  const emit = (rooms: string[], event: RiderEvent) => void io.local.to(rooms).emit('message', event);
+  const emit = (rooms: string[], event: RiderEvent) =>
+    void io.local.to(rooms).emit('message', event);
   const relay = createRelay(context, {
     any: () => io.sockets.sockets.size > 0,
     has: (riderId) => io.sockets.adapter.rooms.has(riderId),

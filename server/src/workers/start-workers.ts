@@ -14,6 +14,7 @@ import { packExport } from './export.worker';
 import { importUpload } from './import.worker';
 import { prune } from './prune.worker';
 import { purgeAccounts } from './purge.worker';
+import { unlessQueued } from './unless-queued';
 
 type Workers = { [Name in JobName]: JobRunner<Name> };
 
@@ -38,7 +39,8 @@ export async function startWorkers(context: ServerContext, queue: JobQueue): Pro
 
   const start = <Name extends JobName>(name: Name) => queue.work(name, workers[name]);
   for (const name of Object.keys(workers) as JobName[]) await start(name);
-  await resumeTransfers(context.db);
+  await resumeTransfers(unlessQueued(context.db));
+  // These take whatever is left to do, so a second of a kind repeats nothing.
   await resumePurges(context.db);
   await resumeRedrawing(context.db);
   await resumeCounting(context.db);
