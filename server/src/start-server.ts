@@ -3,6 +3,7 @@ import { loadSigningKey, lockDataFolder } from './config/data-folder';
 import { createLogger } from './config/logger';
 import { readSettings, type Environment, type ModeOptions } from './config/settings';
 import type { ServerContext } from './context';
+import { keepSweepingUploads } from './controllers/upload';
 import { createDatabase } from './db/database';
 import { openJobQueue } from './db/jobs';
 import { migrate } from './db/migrate';
@@ -18,6 +19,7 @@ import { openSockets, type Sockets } from './realtime/socket-server';
 import { createLiveHub } from './services/live/hub';
 import { openBasemap } from './services/map/basemap';
 import { followRegions, REGIONS_CHANNEL } from './services/map/regions';
+import { checkMediaStore } from './services/media/check-store';
 import { startWorkers } from './workers/start-workers';
 
 export interface StartOptions extends ModeOptions {
@@ -61,6 +63,8 @@ export async function startServer(
 
   try {
     if (usesEmbeddedFolder(settings)) opened.push(await lockDataFolder(settings.dataDir));
+    await checkMediaStore(settings);
+    opened.push(keepSweepingUploads(settings));
     const publicUrl = settings.publicUrl ?? http.url;
     const basemap = await openBasemap(settings);
     opened.push(() => basemap.close());

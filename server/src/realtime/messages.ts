@@ -6,7 +6,7 @@ import {
 import { z } from 'zod';
 import { signedIn, type Guard, type Rider } from '../access/guard';
 import type { ServerContext } from '../context';
-import { Refusal } from '../errors';
+import { validate } from '../middleware/read-input';
 
 export interface Sender {
   rider: Rider;
@@ -39,9 +39,8 @@ export async function receive(
   from: Sender,
   sent: unknown,
 ): Promise<object> {
-  const type = envelope.safeParse(sent).data?.type;
-  const message = type && socketContracts[type].safeParse(sent).data;
-  if (!message) throw new Refusal(400, 'invalid', 'This message could not be read.');
+  const { type } = validate(envelope, sent);
+  const message = validate<SocketMessage>(socketContracts[type], sent);
   const binding: Binding<SocketMessage> = BINDINGS[message.type];
   if (binding.guard.check) await binding.guard.check(context.db, from.rider, message);
   return (await binding.run?.({ ...context, ...from, message })) ?? {};

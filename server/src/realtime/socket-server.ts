@@ -54,7 +54,7 @@ export function openSockets(context: ServerContext, http: HttpServer) {
 
   function explain(err: unknown): ErrorBody['error'] {
     const refusal = err instanceof Refusal ? err : outageRefusal(err);
-    if (refusal) return { code: refusal.code, message: refusal.message };
+    if (refusal) return { code: refusal.code, message: refusal.message, fields: refusal.fields };
     log.error({ err }, 'socket failed');
     return { code: 'serverError', message: 'Something went wrong on the server. Try again.' };
   }

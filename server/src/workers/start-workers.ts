@@ -1,3 +1,4 @@
+import { sparingBackups } from '../backup/hold';
 import type { ServerContext } from '../context';
 import type { JobName, JobQueue, JobRunner } from '../db/jobs';
 import { recheckPurchases } from '../services/billing/play-upkeep';
@@ -37,7 +38,8 @@ export async function startWorkers(context: ServerContext, queue: JobQueue): Pro
     prune: () => prune(context),
   };
 
-  const start = <Name extends JobName>(name: Name) => queue.work(name, workers[name]);
+  const start = <Name extends JobName>(name: Name) =>
+    queue.work(name, sparingBackups(context, name, workers[name]));
   for (const name of Object.keys(workers) as JobName[]) await start(name);
   await resumeTransfers(unlessQueued(context.db));
   // These take whatever is left to do, so a second of a kind repeats nothing.
