@@ -4,8 +4,7 @@ import type { Bucket } from '../../config/bucket';
 const AGENT = { keepAlive: true, maxSockets: Infinity };
 
 async function createClient({ endpoint, region, accessKey, secretKey }: Bucket): Promise<S3> {
-  // A server that keeps media on disk never loads the library.
-  const sdk = await import('@aws-sdk/client-s3');
+  const sdk = await import('./s3-library');
   return new sdk.S3({
     // Left to the environment, the credentials and this mode can each ask a metadata address.
     credentials: { accessKeyId: accessKey, secretAccessKey: secretKey },

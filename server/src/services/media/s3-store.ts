@@ -64,7 +64,7 @@ export function s3Store(bucket: Bucket): MediaStore {
           await source.return?.();
         }
       }
-      const { Upload } = await import('@aws-sdk/lib-storage');
+      const { Upload } = await import('./s3-library');
       await ask((client) => {
         const params = { Bucket, Key, Body: Readable.from(counted(content)) };
         return new Upload({ client, params, ...PARTS }).done();
