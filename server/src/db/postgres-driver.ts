@@ -7,8 +7,9 @@ import { listenOnPostgres } from './postgres-listener';
 
 const SESSION_SETTINGS = [
   'TimeZone=UTC',
-  // Every statement here is short, and compiling one takes far longer than running it.
+  // Every statement here is short, and compiling one or starting workers for it takes far longer.
   'jit=off',
+  'max_parallel_workers_per_gather=0',
   // A machine that loses power says no goodbye, and its riders' accounts would stay locked for hours.
   'tcp_keepalives_idle=15',
   'tcp_keepalives_interval=5',
