@@ -24,6 +24,11 @@ export function isUnreachable(error: unknown): boolean {
   return error instanceof ApiError && error.status === 0;
 }
 
+/** Such a try costs the server next to nothing, so any sign of its return is worth another. */
+export function isOutage(error: unknown): boolean {
+  return isUnreachable(error) || (error instanceof ApiError && error.code === 'databaseDown');
+}
+
 /** What a write's count of failures and its problem become after a rejection. */
 export function afterRejection(failures: number, error: ApiError) {
   const final = !isServerError(error) || failures + 1 >= MAX_SERVER_ERRORS;

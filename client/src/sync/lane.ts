@@ -1,5 +1,5 @@
 import { ApiError } from '@/api/request';
-import { isUnreachable } from './failures';
+import { isOutage } from './failures';
 
 const FIRST_RETRY_MS = 2000;
 const LONGEST_RETRY_MS = 5 * 60_000;
@@ -44,7 +44,7 @@ export function createLane({ work, schedule, signal, poll }: LaneOptions): Lane 
       // A full disk or a fault of our own would otherwise be retried without a trace.
       if (!(error instanceof ApiError)) console.warn('Sync failed.', error);
       failures += 1;
-      resting = !isUnreachable(error);
+      resting = !isOutage(error);
     }
   }
 

@@ -2,9 +2,9 @@ import { expect, test, vi } from 'vitest';
 import { ApiError } from '@/api/request';
 import { createLane } from '@/sync/lane';
 
-function laneFailingWith(status: number) {
+function laneFailingWith(status: number, code = 'staged') {
   const delays: number[] = [];
-  const work = vi.fn().mockRejectedValue(new ApiError(status, 'staged', 'No.'));
+  const work = vi.fn().mockRejectedValue(new ApiError(status, code, 'No.'));
   const lane = createLane({
     work,
     signal: new AbortController().signal,
@@ -32,11 +32,13 @@ test('retries back off to minutes, and a good run ends the backoff', async () =>
 });
 
 test.each([
-  [0, 2],
-  [429, 1],
-  [500, 1],
-])('after status %i, a wake brings the runs to %i', async (status, runs) => {
-  const { lane, work } = laneFailingWith(status);
+  [0, 'unreachable', 2],
+  [429, 'tooManyRequests', 1],
+  [500, 'serverError', 1],
+  [503, 'databaseDown', 2],
+  [507, 'diskFull', 1],
+])('after %i %s, a wake brings the runs to %i', async (status, code, runs) => {
+  const { lane, work } = laneFailingWith(status, code);
   await lane.runNow();
   lane.wake();
   await lane.current();

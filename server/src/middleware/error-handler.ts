@@ -34,7 +34,9 @@ export function errorHandler(log: Logger): ErrorRequestHandler {
   // Express knows an error handler by its four parameters.
   return (error: unknown, req, res, _next) => {
     const refusal = asRefusal(error);
-    if (!refusal) log.error({ err: error, route: routeOf(req) }, 'request failed');
+    // A refusal that is the server's own fault carries the reason, for the operator alone.
+    const fault = refusal ? refusal.status >= 500 && refusal.cause : error;
+    if (fault) log.error({ err: fault, route: routeOf(req) }, 'request failed');
     if (res.headersSent) return void res.destroy();
 
     const { status, code, message, fields } =

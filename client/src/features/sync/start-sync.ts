@@ -1,5 +1,6 @@
 import type { User } from '@moto/core/schemas/account.schemas';
 import { AppState } from 'react-native';
+import { push } from '@/features/inbox/local-push';
 import type { DeviceDatabase } from '@/services/database/types';
 import { onNetworkReturn } from '@/services/network';
 import { photoFiles } from '@/services/photos/photo-files';
@@ -46,12 +47,18 @@ export function startSync(
   const foreground = AppState.addEventListener('change', (state) => {
     if (state === 'active') engine.wake();
   });
+  // The socket is back within seconds of the server, while sync may have backed off to minutes.
+  const stopWatchingSocket = push.onMessage(({ type }) => {
+    if (type === 'caughtUp' && ['offline', 'failing'].includes(useSyncRunner.getState().phase))
+      engine.wake();
+  });
   useSyncRunner.setState({ runner: engine });
   engine.wake();
 
   return () => {
     engine.stop();
     stopWatchingNetwork();
+    stopWatchingSocket();
     foreground.remove();
     useSyncRunner.setState({ runner: null, phase: 'idle' });
   };
