@@ -1,5 +1,6 @@
 #!/usr/bin/env node
-import { Command } from 'commander';
+import { Command, Help } from 'commander';
+import { backupCommands } from './cli/backup.commands';
 import { mapCommand } from './cli/map.command';
 import { officeCommands } from './cli/office.commands';
 import { serveCommand } from './cli/serve.command';
@@ -7,13 +8,27 @@ import { statsCommand } from './cli/stats.command';
 import { VERSION } from './config/version';
 import { StartupError } from './errors';
 
+const AFTER_HELP = `
+With no command, it serves. Settings are environment variables (see
+docs/hosting.md): give every command the server's DATA_DIR and DATABASE_URL.`;
+
 const program = new Command('moto-social')
   .description('The Motorcycle Route Social server and its tools')
   .version(VERSION)
-  .addCommand(serveCommand, { isDefault: true })
-  .addCommand(statsCommand)
-  .addCommand(mapCommand);
+  .addHelpText('after', AFTER_HELP)
+  .commandsGroup('Hosting:')
+  .addCommand(serveCommand, { isDefault: true });
+for (const command of [mapCommand, ...backupCommands]) program.addCommand(command);
+program.commandsGroup('Back office:');
 for (const command of officeCommands) program.addCommand(command);
+program.commandsGroup('Tools:').addCommand(statsCommand).helpCommand(true);
+// A group of commands is listed with its members: "map import|list|remove".
+program.configureHelp({
+  subcommandTerm: (command) =>
+    command.commands.length > 0
+      ? `${command.name()} ${command.commands.map((member) => member.name()).join('|')}`
+      : Help.prototype.subcommandTerm(command),
+});
 
 try {
   await program.parseAsync();

@@ -5,7 +5,7 @@ import { hashOf } from './secrets';
 
 /** The one trip that a link shows, if the link is open. */
 export const tripOpenedBy = (token: string) => sql`(
-  trips.id = (SELECT trip_id FROM share_links WHERE token_hash = ${hashOf(token)})
+  trips.id = (SELECT trip_id FROM share_links WHERE token_hash = ${hashOf(token)} AND NOT held)
   AND ${TRIP_EXPOSED} AND ${isActive(sql`trips.owner_id`)})`;
 
 /** That trip's photos, and its rider's picture. */

@@ -2,6 +2,7 @@ import { randomBytes, timingSafeEqual } from 'node:crypto';
 import type { AddressInfo } from 'node:net';
 import express from 'express';
 import { hashOf } from '../access/secrets';
+import { databaseCopyApi } from '../backup/embedded-copy';
 import type { Environment } from '../config/settings';
 import type { ServerContext } from '../context';
 import { Refusal } from '../errors';
@@ -21,7 +22,7 @@ async function openAdminApi(context: ServerContext) {
     throw new Refusal(401, 'wrongKey', 'This is not the admin key.');
   });
   app.get('/', (_req, res) => res.status(204).end());
-  app.use(regionApi(context));
+  app.use(regionApi(context), databaseCopyApi(context));
   for (const route of operatorRoutes) {
     app[route.contract.method](route.contract.path, route.createHandler(context));
   }

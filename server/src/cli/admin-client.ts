@@ -35,6 +35,12 @@ const isServing = (address: AdminAddress) =>
     () => false,
   );
 
+/** The server that is running on this data folder, if any. */
+export async function runningServer(dataDir: string): Promise<AdminAddress | null> {
+  const address = await readAdminAddress(dataDir);
+  return address && (await isServing(address)) ? address : null;
+}
+
 function askAt(address: AdminAddress) {
   return (async (name, { params = {}, query, body }) => {
     const { method, path, response }: Contract = adminContracts[name];
@@ -56,8 +62,8 @@ function askAt(address: AdminAddress) {
 
 /** Works through the running server, or else opens the database for as long as `work` takes. */
 export async function inBackOffice<T>(work: (ask: Ask) => Promise<T>): Promise<T> {
-  const running = await readAdminAddress(readSettings(process.env).dataDir);
-  if (running && (await isServing(running))) return work(askAt(running));
+  const running = await runningServer(readSettings(process.env).dataDir);
+  if (running) return work(askAt(running));
 
   const { startWithAdminApi } = await import('./admin-api');
   const quietly = { ...process.env, HOST: '127.0.0.1', PORT: '0', LOG_LEVEL: 'error' };
