@@ -5,12 +5,18 @@ import { setTimeout as sleep } from 'node:timers/promises';
 import fc from 'fast-check';
 import sqlite from 'node-sqlite3-wasm';
 import { expect, onTestFinished, test } from 'vitest';
+import { readLastBike, readRiderOfLiveRide, wasBatteryExplained } from '@/recorder/ride-record';
 import { listBikes } from '@/store/records/bikes';
+import { listPhotos } from '@/store/records/photos';
+import { readPullCursor } from '@/store/records/pull-cursor';
 import { appendFixes, readChunks, readFixes, sealRecording } from '@/store/records/recordings';
+import { ownBlocks } from '@/store/records/relations';
 import { listTrips } from '@/store/records/trip-index';
 import { readTrip } from '@/store/records/trips';
 import { readUnsent } from '@/store/records/unsent';
 import { readValue, writeValue } from '@/store/records/values';
+import { listZones, zoneOffers } from '@/store/records/zones';
+import { createPhone, DETAILS } from './support/recorder-rig';
 import { sampleFixes } from './support/sample-rides';
 import { openTestDatabase } from './support/test-database';
 
@@ -93,6 +99,37 @@ test('a database of format 2 opens with its ride, points and unsent writes', asy
   expect(await readFixes(database, ACCOUNT, 'unfinished')).toHaveLength(2);
   expect(await listBikes(database, ACCOUNT)).toMatchObject([{ model: 'Transalp', rideCount: 1 }]);
   expect((await readUnsent(database, ACCOUNT)).labels).toHaveLength(2);
+  database.close();
+});
+
+test('a database of format 4 opens with its ride in progress, photos, zones and blocks', async () => {
+  const script = readFileSync(new URL('fixtures/device-format-4.sql', import.meta.url), 'utf8');
+  const phone = await createPhone({ file: fileWith(script) });
+  const { database } = phone;
+  const [{ id: tripId, title }] = (await listTrips(database, ACCOUNT)).items;
+  expect(title).toBe('Gavia');
+  expect(await listPhotos(database, ACCOUNT, { tripId })).toMatchObject([{ state: 'pending' }]);
+  expect(await listZones(database, ACCOUNT)).toMatchObject([
+    { name: 'Home', pending: false },
+    { name: 'Work', pending: true },
+  ]);
+  expect(await zoneOffers(database, ACCOUNT, [{ lat: 46.2, lon: 10.2 }])).toEqual([]);
+  expect(await ownBlocks(database, ACCOUNT)).toHaveLength(1);
+  expect(await readPullCursor(database, ACCOUNT)).toEqual({
+    since: 1783839600000,
+    hasPulled: true,
+  });
+  expect(await readLastBike(database, ACCOUNT)).toBe('5c2e8a71-3b9d-4e06-8f14-7a6b0d1c9e55');
+  expect(await wasBatteryExplained(database)).toBe(true);
+
+  phone.ride(12);
+  expect(await readRiderOfLiveRide(database, phone.now)).toBe(ACCOUNT);
+  const recorder = phone.launch();
+  await recorder.open(ACCOUNT);
+  await recorder.receive(phone.ride(8));
+  await recorder.stop();
+  const saved = await readTrip(database, ACCOUNT, await recorder.save(DETAILS));
+  expect(saved).toMatchObject({ ranges: [{ from: 0, to: 20 }], timeZone: 'Europe/Paris' });
   database.close();
 });
 

@@ -41,7 +41,11 @@ function checksum() {
 }
 
 /** `file` appears only once it is whole and on the disk. */
-export async function writeArchive(file: string, about: Manifest, entries: AsyncIterable<Entry> | Entry[]) {
+export async function writeArchive(
+  file: string,
+  about: Manifest,
+  entries: AsyncIterable<Entry> | Entry[],
+) {
   const tar = pack();
   const sum = checksum();
   const add = ({ name, bytes }: Entry, content: Entry['content']) =>

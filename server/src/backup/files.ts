@@ -1,11 +1,12 @@
-import { createWriteStream, existsSync } from 'node:fs';
+import { createWriteStream } from 'node:fs';
 import { mkdir, open, readdir, rename, rm } from 'node:fs/promises';
 import { join } from 'node:path';
 import { pipeline } from 'node:stream/promises';
 import type { Settings } from '../config/settings';
 import type { Connection } from '../db/driver';
 import { errorCode, StartupError } from '../errors';
-import { regionFiles } from '../services/map/regions-folder';
+import { hasFiles, regionFiles } from '../services/map/regions-folder';
+import { fetchRegion } from '../services/map/shared-regions';
 import { mediaStore } from '../services/media/media-store';
 import { photoKey } from '../services/media/photo-files';
 import { exportKey } from '../services/transfer/export.service';
@@ -40,16 +41,16 @@ export async function* mediaEntries(db: Connection, settings: Settings, warn: Wa
   if (missing > 0) warn(`Files missing from the media store, and so from the backup: ${missing}.`);
 }
 
-export const listRegionFolders = (db: Connection) =>
-  select<{ name: string; folder: string }>(db, 'SELECT name, folder FROM map_regions');
-
 /** The paths, within the regions' folder, of the files of each region that the rows name. */
 export async function listMapFiles(db: Connection, settings: Settings, warn: Warn) {
   const paths: [folder: string, file: string][] = [];
-  for (const { name, folder } of await listRegionFolders(db)) {
-    const { graphDir, mapFile } = regionFiles(settings.dataDir, folder);
-    if (existsSync(mapFile) && existsSync(graphDir)) {
-      for (const tile of await readdir(graphDir)) paths.push([folder, `graph/${tile}`]);
+  const regions = await select<{ name: string; folder: string }>(db, 'TABLE map_regions');
+  for (const { name, folder } of regions) {
+    const files = regionFiles(settings.dataDir, folder);
+    // A failure ends in the warning below, and must not cost the riders their backup.
+    if (settings.bucket && !hasFiles(files)) await fetchRegion(settings, folder).catch(() => null);
+    if (hasFiles(files)) {
+      for (const tile of await readdir(files.graphDir)) paths.push([folder, `graph/${tile}`]);
       paths.push([folder, 'map.pmtiles']);
     } else warn(`The files of the region ${name} are missing. Import it again after a restore.`);
   }

@@ -7,6 +7,7 @@ import type { Connection } from '../db/driver';
 import { openJobQueue, type JobName, type JobQueue } from '../db/jobs';
 import { migrate } from '../db/migrate';
 import { withSetupLock } from '../db/setup-lock';
+import { checkMediaStore } from '../services/media/check-store';
 import { mediaStore } from '../services/media/media-store';
 import { checkArchive, readArchive, tooNew, type Entry } from './archive';
 import { listTables, PLAIN_SETTINGS, select } from './catalog';
@@ -101,6 +102,7 @@ export async function restore(settings: Settings, file: string, options: Restore
     const driver = await openTarget(settings, defer);
     await withSetupLock(driver, async () => {
       await refuseUnlessEmpty(driver);
+      await checkMediaStore(settings);
       // From here a new database is like one on which a server has started and stopped.
       await migrate(driver);
       const queue = await openJobQueue(driver, createLogger(settings));

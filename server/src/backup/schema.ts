@@ -70,7 +70,8 @@ export async function openForLoading(tx: Connection, tables: Table[]) {
     ) part (step, id, drop, "create") ORDER BY step, id`,
   );
   const names = tables.map(({ name }) => quoted(name));
-  const triggers = (verb: string) => names.map((name) => `ALTER TABLE ${name} ${verb} TRIGGER USER`);
+  const triggers = (verb: string) =>
+    names.map((name) => `ALTER TABLE ${name} ${verb} TRIGGER USER`);
   const run = (statements: string[]) => tx.query(statements.join(';\n'));
 
   await run([...parts.map(({ drop }) => drop), ...triggers('DISABLE'), `TRUNCATE ${names.join()}`]);

@@ -14,7 +14,7 @@ import { leaveAdminAddress, removeAdminAddress } from './admin-address';
 import { regionApi } from './region-api';
 
 /** Serves the back office to commands, on a loopback port of its own that no proxy leads to. */
-async function openAdminApi(context: ServerContext) {
+export async function openAdminApi(context: ServerContext) {
   const key = randomBytes(32).toString('base64url');
   const app = express().use((req, _res, next) => {
     const given = hashOf(req.get('Authorization') ?? '');

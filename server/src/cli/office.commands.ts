@@ -67,9 +67,11 @@ const removeCommand = new Command('remove')
     inBackOffice((ask) => ask('removeContent', { params: { type, id } })),
   );
 
-const accountCommand = new Command('account').description(
-  'suspend, restore, or give a role or the paid tier to an account, named by its e-mail address or id',
-);
+const accountCommand = new Command('account')
+  .summary("change an account's standing, role or tier")
+  .description(
+    'suspend, restore, or give a role or the paid tier to an account, named by its e-mail address or id',
+  );
 
 const changeAccount = (account: string, body: object) =>
   inBackOffice(async (ask) => {

@@ -1,6 +1,7 @@
 import express, { Router } from 'express';
 import type { ServerContext } from '../context';
 import { installRegion, removeRegion } from '../map-import/install-region';
+import { validate } from '../middleware/read-input';
 import { listRegions } from '../services/map/regions';
 import { regionContracts } from './region-contracts';
 
@@ -15,11 +16,11 @@ export function regionApi(context: ServerContext): Router {
       res.json(regions.map((region) => ({ ...region, serving: served.includes(region.id) })));
     })
     .put(install.path, express.json({ type: () => true }), async (req, res) => {
-      const { name, folder } = install.body.parse(req.body);
+      const { name, folder } = validate(install.body, req.body);
       res.json(await installRegion(context, name, folder));
     })
     .delete(remove.path, async (req, res) => {
-      await removeRegion(context, remove.query.parse(req.query).name);
+      await removeRegion(context, validate(remove.query, req.query).name);
       res.status(204).end();
     });
 }

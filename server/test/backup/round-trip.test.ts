@@ -7,10 +7,11 @@ import { mediaStore } from '../../src/services/media/media-store';
 import { importKey } from '../../src/services/transfer/import.service';
 import { apiAt, createRider, PASSWORD } from '../support/api';
 import { createBusyRider } from '../support/busy-rider';
+import { importOsm } from '../support/maps';
 import { startMockProviders } from '../support/mock-provider';
 import { addPhoto } from '../support/photos';
 import { makeRide, uploadRide } from '../support/rides';
-import { importRoads } from '../support/sections';
+import { createBucket, s3Url } from '../support/test-bucket';
 import { jobsDone } from '../support/traces';
 import { gpxOf, zipOf } from '../support/transfer';
 import { backupSites } from './sites';
@@ -23,6 +24,14 @@ const TOKEN_SECRET = 'the same secret on every server here';
 const { newSite, newPath } = backupSites({ ...providers.env, TOKEN_SECRET });
 const importId = randomUUID();
 let club, file, stored, rider, leaver;
+
+const osmOfLine = (line) => ({
+  nodes: line.map(({ lat, lon }, at) => ({ id: at + 1, lat, lon })),
+  ways: [
+    { id: 1, refs: line.map((_, at) => at + 1), tags: { highway: 'secondary', name: 'Pass' } },
+  ],
+  relations: [],
+});
 
 /** Work that the server has accepted and not yet done. */
 async function leaveWork() {
@@ -45,7 +54,8 @@ beforeAll(async () => {
     ['passhunter', 'gravel_first', 'loud_pipes'].map((name) => createRider(server, name)),
   );
   leaver = await createRider(server, 'sold_it');
-  await importRoads(server, [{ line: makeRide().fixes }]);
+  const line = makeRide().fixes.filter((_, at) => at % 3 === 0);
+  await importOsm(server, osmOfLine(line));
   const { id: friendsTripId } = await uploadRide(friend, makeRide(), { visibility: 'public' });
   await addPhoto(friend, { tripId: friendsTripId });
   const company = { friend, asking, blocking, friendsTripId };
@@ -80,6 +90,19 @@ test('a club moves to the other database and back with every row and file', asyn
     expect([...club.warnings, ...site.warnings]).toEqual([]);
   }
 }, 300_000);
+
+test.skipIf(!s3Url)(
+  'its files move into a bucket, and out again',
+  async () => {
+    const site = await newSite(await createBucket());
+    await site.restore(file, true);
+    expect(Object.keys(await site.files()).join()).not.toContain('media');
+    const onDisk = await newSite();
+    await onDisk.restore(await site.backUp(), true);
+    expect(await onDisk.files()).toEqual(stored.files);
+  },
+  300_000,
+);
 
 test('after a loss, access that may have been ended stays shut, and waiting work is done', async () => {
   const site = await newSite({ TOKEN_SECRET: 'another secret than the one before' });

@@ -115,7 +115,8 @@ export function backupSites(defaults: Environment = {}) {
         await backUp(settings, file, { warn });
         return file;
       },
-      restore: (file: string, keepSignIns = false) => restore(settings, file, { warn, keepSignIns }),
+      restore: (file: string, keepSignIns = false) =>
+        restore(settings, file, { warn, keepSignIns }),
     };
   }
   return { newSite, newPath };
