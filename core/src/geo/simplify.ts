@@ -1,3 +1,4 @@
+import { atOnce } from '../steps';
 import { METRES_PER_DEGREE, RADIANS_PER_DEGREE, type LatLon } from './distance';
 import { unwrapLongitude } from './line';
 
@@ -64,11 +65,11 @@ function measureSpan({ xs, ys }: Plane, from: number, to: number, depth: number)
  * `anchors` (ascending indexes that are kept anyway), the most telling first. So every prefix of
  * the answer is a coarser line.
  */
-export function rankShapePoints(
+export function* rankShapePointsInSteps(
   points: readonly LatLon[],
   anchors: readonly number[],
   budget: number,
-): number[] {
+): Generator<void, number[]> {
   const plane = flatten(points);
   const measure = (from: number, to: number, depth: number): Span[] => {
     const span = measureSpan(plane, from, to, depth);
@@ -88,6 +89,10 @@ export function rankShapePoints(
       while ((worstLast[place - 1]?.squaredErrorM ?? 0) > half.squaredErrorM) place--;
       worstLast.splice(place, 0, half);
     }
+    yield;
   }
   return ranked;
 }
+
+export const rankShapePoints = (...line: Parameters<typeof rankShapePointsInSteps>) =>
+  atOnce(rankShapePointsInSteps(...line));

@@ -1,4 +1,5 @@
 import type { TrackFigures, TrackRange } from '../schemas/track.schemas';
+import { atOnce } from '../steps';
 import { decodeChunk } from './chunk-codec';
 import type { Fix, FixMark, TrackChunk } from './fix';
 import { createTrackPipeline, type TrackPoint } from './pipeline';
@@ -124,10 +125,7 @@ export function analyzeRanges(
   ranges: readonly TrackRange[],
   chunksByRecording: ChunksByRecording,
 ): TrackAnalysis {
-  const steps = analyzeRangesInSteps(ranges, chunksByRecording);
-  let step = steps.next();
-  while (!step.done) step = steps.next();
-  return step.value;
+  return atOnce(analyzeRangesInSteps(ranges, chunksByRecording));
 }
 
 /** Traces the `index` of a point, a stop or a gap's end back to the stored fix. */

@@ -1,6 +1,7 @@
 import { encodePolyline } from '../geo/polyline';
-import { rankShapePoints } from '../geo/simplify';
+import { rankShapePoints, rankShapePointsInSteps } from '../geo/simplify';
 import type { TrackSummary } from '../schemas/track.schemas';
+import { atOnce } from '../steps';
 import type { TrackAnalysis } from './analysis';
 import { countBends } from './bends';
 import { PIPELINE_VERSION, type TrackPoint } from './pipeline';
@@ -50,13 +51,15 @@ function encodeParts(points: readonly TrackPoint[]): string[] {
   return parts.map(encodePolyline);
 }
 
-export function summarize(analysis: TrackAnalysis): TrackSummary {
+export function* summarizeInSteps(analysis: TrackAnalysis): Generator<void, TrackSummary> {
   const { figures, points, startedAt, endedAt } = analysis;
   if (points.length === 0) return { ...EMPTY_SUMMARY, ...figures };
+  const bends = countBends(analysis);
+  yield;
   const { segmentEnds, gaps } = findJoints(points);
   const anchors = ascending([...segmentEnds, ...gaps.flatMap((index) => [index - 1, index])]);
   const budget = Math.max(LINE_POINTS - anchors.length, LINE_POINTS / 2);
-  const kept = ascending([...anchors, ...rankShapePoints(points, anchors, budget)]);
+  const kept = ascending([...anchors, ...(yield* rankShapePointsInSteps(points, anchors, budget))]);
   const line = kept.flatMap((index) => points[index] ?? []);
 
   const dashed = new Set(gaps);
@@ -65,7 +68,7 @@ export function summarize(analysis: TrackAnalysis): TrackSummary {
   const outline = ascending([...lineEnds, ...rankShapePoints(line, lineEnds, OUTLINE_POINTS - 2)]);
   return {
     ...figures,
-    bends: countBends(analysis),
+    bends,
     startedAt,
     endedAt,
     polyline: encodePolyline(line),
@@ -75,3 +78,5 @@ export function summarize(analysis: TrackAnalysis): TrackSummary {
     pipelineVersion: PIPELINE_VERSION,
   };
 }
+
+export const summarize = (analysis: TrackAnalysis) => atOnce(summarizeInSteps(analysis));

@@ -3,7 +3,7 @@ import type { TrackRange, TrackSummary } from '@moto/core/schemas/track.schemas'
 import { analyzeRangesInSteps, type ChunksByRecording } from '@moto/core/track/analysis';
 import { coversRanges } from '@moto/core/track/coverage';
 import type { TrackChunk } from '@moto/core/track/fix';
-import { EMPTY_SUMMARY, summarize } from '@moto/core/track/summary';
+import { EMPTY_SUMMARY, summarizeInSteps } from '@moto/core/track/summary';
 import sql from 'sql-template-tag';
 import { json } from '../../db/columns';
 import type { Queries, Transaction } from '../../db/database';
@@ -20,7 +20,7 @@ export const recordingsOf = (ranges: TrackRange[]) => [
 ];
 
 const summarizeInSlices = async (ranges: TrackRange[], chunks: ChunksByRecording) =>
-  summarize(await inSlices(analyzeRangesInSteps(ranges, chunks)));
+  inSlices(summarizeInSteps(await inSlices(analyzeRangesInSteps(ranges, chunks))));
 
 /** `arriving` are chunks of one recording that the transaction is about to store. */
 export async function foreseeTracks(
