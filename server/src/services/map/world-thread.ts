@@ -1,11 +1,10 @@
+import type { Logger } from 'pino';
 import { Piscina } from 'piscina';
 import { WORLD_THREAD } from '../../config/paths';
 import type { WorldTasks } from './world-tasks';
 
-/** An idle thread ends after this long, which gives its memory back. */
-const IDLE_MS = 30 * 60_000;
-
-// The bundled world never changes, so every server in a process shares one thread.
+// The bundled world never changes, so every server in a process shares one thread. It stays for
+// good, since loading the world again would keep a rider waiting for seconds.
 let thread: Piscina | undefined;
 
 /** Runs a task on the thread that holds the bundled world. The first call starts it. */
@@ -16,9 +15,18 @@ export function askWorld<Name extends keyof WorldTasks>(
   thread ??= new Piscina({
     filename: WORLD_THREAD,
     execArgv: [],
-    minThreads: 0,
+    minThreads: 1,
     maxThreads: 1,
-    idleTimeout: IDLE_MS,
   });
   return thread.run({ task, input }) as Promise<ReturnType<WorldTasks[Name]>>;
+}
+
+/** Loads the towns and the coasts before a rider asks. Their requests can pass between the two. */
+export async function prepareWorld(log: Logger): Promise<void> {
+  try {
+    await askWorld('findTowns', { text: 'a', limit: 1 });
+    await askWorld('composeTile', { at: { z: 1, x: 1, y: 0 }, parts: [] });
+  } catch (err) {
+    log.error({ err }, 'the bundled map did not load');
+  }
 }
