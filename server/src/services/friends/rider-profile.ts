@@ -13,17 +13,24 @@ const MUTUALS_SHOWN = 5;
 
 const wholeKm = (metres: number) => Math.round(metres / 1000) * 1000;
 
+/** Rides summed by year. Those around New Year stay apart, as their time zone decides their year. */
+const summedRides = (db: Queries, riderId: string) =>
+  db.query<CountedTrip & { rides: number; longestM: number }>(sql`
+    SELECT sum(distance_m) AS distance_m, sum(moving_s) AS moving_s, count(*) AS rides,
+      max(distance_m) AS longest_m, min(started_at) AS started_at, min(time_zone) AS time_zone
+    FROM trips, LATERAL (SELECT date_part('doy', started_at) NOT BETWEEN 2 AND 364 AS apart) day
+    WHERE owner_id = ${riderId} AND state = 'saved'
+    GROUP BY date_part('year', started_at),
+      CASE WHEN apart THEN started_at END, CASE WHEN apart THEN time_zone END`);
+
 async function roundedTotals(db: Queries, riderId: string): Promise<RiderProfile['totals']> {
-  const totals = riderTotals(
-    await db.query<CountedTrip>(sql`
-      SELECT distance_m, moving_s, started_at, time_zone FROM trips
-      WHERE owner_id = ${riderId} AND state = 'saved'`),
-  );
+  const sums = await summedRides(db, riderId);
+  const totals = riderTotals(sums);
   return {
     distanceM: wholeKm(totals.distanceM),
-    rideCount: totals.rideCount,
+    rideCount: sums.reduce((count, { rides }) => count + rides, 0),
     movingS: Math.round(totals.movingS / 3600) * 3600,
-    longestM: wholeKm(totals.longestM),
+    longestM: wholeKm(Math.max(0, ...sums.map(({ longestM }) => longestM))),
     years: totals.years.map(({ year, distanceM }) => ({ year, distanceM: wholeKm(distanceM) })),
   };
 }

@@ -62,10 +62,14 @@ const kindsHeldBy = (db: Queries, riderId: string) =>
 const byKind = (held: HeldKind[], rule: 'stands' | 'quote') =>
   caseOf(KIND, Object.fromEntries(held.map(({ kind }) => [kind, KINDS[kind][rule]])), (its) => its);
 
+/** As a subquery it is planned for one entry. Otherwise PostgreSQL hashes all likes for a page. */
+const visibleAmong = (riderId: string, held: HeldKind[]) =>
+  notificationVisibleTo(riderId, sql`(SELECT ${byKind(held, 'stands')})`);
+
 async function countUnread(db: Queries, riderId: string, held: HeldKind[]): Promise<number> {
   const withUnread = held.filter(({ unread }) => unread);
   if (withUnread.length === 0) return 0;
-  const visible = notificationVisibleTo(riderId, byKind(withUnread, 'stands'));
+  const visible = visibleAmong(riderId, withUnread);
   const { count } = await db.one<{ count: number }>(sql`
     SELECT count(*) FROM (SELECT 1 FROM notifications WHERE unread AND ${visible} LIMIT ${UNREAD_MAX}) counted`);
   return count;
@@ -82,7 +86,7 @@ export async function listNotifications(
   const rows = await db.query<StoredEntry>(sql`
     SELECT id, kind, unread, created_at, target_type, target_id,
       ${cardOf(ACTOR)} AS actor, ${byKind(held, 'quote')} AS quote, ${TARGET_NAME} AS target_name
-    FROM notifications WHERE ${notificationVisibleTo(riderId, byKind(held, 'stands'))} AND ${inPage}
+    FROM notifications WHERE ${visibleAmong(riderId, held)} AND ${inPage}
     ORDER BY created_at DESC, id DESC LIMIT ${PAGE_PROBE}`);
 
   const { items, nextCursor } = toPage(rows, (row) => [row.createdAt, row.id]);

@@ -75,6 +75,9 @@ async function storeProjection(
   await tx.query(sql`INSERT INTO projection_details VALUES (${tripId}, ${json(detail)})`);
 }
 
+/** Over `trip_projections`: drawing it again would give the same. */
+export const PROJECTION_IS_CURRENT = sql`(NOT outdated AND version = ${PROJECTION_VERSION})`;
+
 /** Over `trips`: someone besides the owner may be shown it. */
 export const NEEDS_PROJECTION = sql`(trips.track_ready
   AND (trips.visibility <> 'private' OR ${IS_GETAWAY_ROUTE}))`;

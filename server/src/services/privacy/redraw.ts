@@ -1,13 +1,12 @@
-import { PROJECTION_VERSION } from '@moto/core/privacy/projection';
 import sql from 'sql-template-tag';
 import type { Database } from '../../db/database';
 import { lockAccount } from '../revision.service';
 import { trips } from '../synced-records';
-import { keepProjection, NEEDS_PROJECTION } from './projection-store';
+import { keepProjection, NEEDS_PROJECTION, PROJECTION_IS_CURRENT } from './projection-store';
 
 const NEEDS_DRAWING = sql`${NEEDS_PROJECTION} AND NOT EXISTS (
   SELECT FROM trip_projections
-  WHERE trip_id = trips.id AND NOT outdated AND version = ${PROJECTION_VERSION})`;
+  WHERE trip_id = trips.id AND ${PROJECTION_IS_CURRENT})`;
 
 /** Gives a rider's shared trips their projections back, the newest first and one at a time. */
 export async function redrawTrips(db: Database, ownerId: string, stopping: AbortSignal) {

@@ -1,6 +1,7 @@
 import { pinner } from '@moto/core/privacy/visible-line';
 import type { Audience } from '@moto/core/schemas/privacy.schemas';
 import type { SharedPhoto, SharedTrip } from '@moto/core/schemas/shared-trip.schemas';
+import type { Trip } from '@moto/core/schemas/trip.schemas';
 import sql, { type Sql } from 'sql-template-tag';
 import { tripOpenedBy } from '../../access/link-rules';
 import { mediaUrl } from '../../access/media-access';
@@ -11,7 +12,12 @@ import { notFound, Refusal } from '../../errors';
 import { AS_TAKEN, PHOTO_COLUMNS, type PhotoRow } from '../media/photo-rows';
 import { cardOf, type StoredCard } from '../rider-card';
 import { trips } from '../synced-records';
-import { projectTrip, storedForm, type ProjectionDetail } from './projection-store';
+import {
+  PROJECTION_IS_CURRENT,
+  projectTrip,
+  storedForm,
+  type ProjectionDetail,
+} from './projection-store';
 import { cardColumns, PROJECTED_TRIPS, tripCardFor, type TripCardRow } from './trip-view';
 
 type PhotoUrl = (photo: { id: string; fileId: string }) => string;
@@ -27,6 +33,8 @@ interface Surroundings {
 }
 type SharedRow = TripCardRow & Surroundings & { detail: ProjectionDetail };
 
+const DETAILED_TRIPS = sql`${PROJECTED_TRIPS}
+  JOIN projection_details ON projection_details.trip_id = trips.id`;
 const OWNER = sql`trips.owner_id`;
 const timing = (isFriend: Sql) => sql`(${isFriend} AND ${showsSpeeds(OWNER)})`;
 const surroundings = (isFriend: Sql) => sql`
@@ -102,10 +110,20 @@ export async function readSharedTrip(db: Queries, viewer: TripViewer, tripId: st
       : [tripOpenedBy(viewer.shareToken), sql`false`, viewer.photoUrl];
   const row = await db.first<SharedRow>(sql`
     SELECT ${cardColumns(timing(isFriend))}, ${surroundings(isFriend)}, projection_details.detail
-    FROM ${PROJECTED_TRIPS} JOIN projection_details ON projection_details.trip_id = trips.id
+    FROM ${DETAILED_TRIPS}
     WHERE trips.id = ${tripId} AND ${mayLook}`);
   if (!row) throw notFound('trip');
   return present(db, row, urlOf);
+}
+
+/** The stored projection where it is up to date, as making one takes a pass over every point. */
+async function currentProjection(db: Queries, trip: Trip) {
+  const stored = await db.first<TripCardRow & { detail: ProjectionDetail }>(sql`
+    SELECT ${cardColumns(sql`false`)}, projection_details.detail FROM ${DETAILED_TRIPS}
+    WHERE trips.id = ${trip.id} AND ${PROJECTION_IS_CURRENT}`);
+  if (stored) return stored;
+  const { card, dated, detail } = storedForm(trip, await projectTrip(db, trip));
+  return { ...card, ...dated, date: dated.localDate, detail };
 }
 
 /** What others would get of the owner's trip, whatever its visibility. Nothing is stored. */
@@ -114,12 +132,12 @@ export async function previewTrip(db: Queries, ownerId: string, id: string, audi
   if (!trip.trackReady) {
     throw new Refusal(409, 'trackNotReady', 'This ride is still uploading. Try again in a moment.');
   }
-  const { card, dated, detail } = storedForm(trip, await projectTrip(db, trip));
+  const projection = await currentProjection(db, trip);
   const isFriend = audience === 'friend' ? sql`true` : sql`false`;
   const around = await db.first<Surroundings & { showsTiming: boolean }>(sql`
     SELECT ${surroundings(isFriend)}, ${timing(isFriend)} AS shows_timing
     FROM trips WHERE trips.id = ${id}`);
   if (!around) throw notFound('trip');
-  const row = { ...trip, ...around, ...card, ...dated, date: dated.localDate, detail };
+  const row = { ...trip, ...projection, ...around };
   return present(db, row, (photo) => mediaUrl(photo, ownerId));
 }
