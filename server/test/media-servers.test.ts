@@ -1,6 +1,11 @@
+import { execFile } from 'node:child_process';
 import { existsSync, rmSync } from 'node:fs';
+import { join } from 'node:path';
+import { promisify } from 'node:util';
 import sql from 'sql-template-tag';
 import { afterAll, beforeAll, describe, expect, onTestFinished, test } from 'vitest';
+import { startBuiltServer } from '../../bench/built-server';
+import { generatedNetwork, junctionAt } from '../../bench/generated-network';
 import { pruneSharedRegions, regionKey } from '../src/services/map/shared-regions';
 import { mediaStore } from '../src/services/media/media-store';
 import { apiAt, createRider, PASSWORD } from './support/api';
@@ -12,8 +17,8 @@ import { createBucket, keysIn, openLine, s3Url } from './support/test-bucket';
 import { createPostgresDatabase, postgresUrl } from './support/test-database';
 import { startTestServer } from './support/test-server';
 import { finishedExport, gpxOf, importUpload, unzip, zipOf } from './support/transfer';
-import { generatedNetwork, junctionAt } from '../../bench/generated-network';
 
+const BUILDER = new URL('../../scripts/lib/build.mjs', import.meta.url);
 const PATIENTLY = { timeout: 45_000 };
 
 describe.skipIf(!s3Url || !postgresUrl)('servers with a data folder each and one bucket', () => {
@@ -116,5 +121,19 @@ describe.skipIf(!s3Url || !postgresUrl)('servers with a data folder each and one
     expect(regionsOf(late)).toMatchObject([{ folder }]);
     await pruneSharedRegions(back.db, back.config);
     expect(await keysIn(store, 'maps')).toEqual([regionKey(folder)]);
+  });
+
+  test('the bundled command can use the bucket too', { timeout: 180_000 }, async () => {
+    const script = `import('${BUILDER}').then(({ buildServer }) => buildServer())`;
+    await promisify(execFile)(process.execPath, ['-e', script]);
+    const settings = { PORT: '0', DATA_DIR: join(back.dataDir, 'bundled'), LOG_LEVEL: 'error' };
+    const built = await startBuiltServer({ ...env, ...settings });
+    onTestFinished(built.close);
+    const imported = await importUpload(
+      await createRider(built),
+      gpxOf(makeRide(50).fixes),
+      'a.gpx',
+    );
+    expect(imported.state).toBe('done');
   });
 });
