@@ -126,6 +126,7 @@ test('a database of format 4 opens with its ride in progress, photos, zones and 
   expect(await readRiderOfLiveRide(database, phone.now)).toBe(ACCOUNT);
   const recorder = phone.launch();
   await recorder.open(ACCOUNT);
+  await recorder.start();
   await recorder.receive(phone.ride(8));
   await recorder.stop();
   const saved = await readTrip(database, ACCOUNT, await recorder.save(DETAILS));

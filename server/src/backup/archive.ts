@@ -79,8 +79,9 @@ async function* entriesIn(file: string): AsyncGenerator<Entry> {
   const source = createReadStream(file, { highWaterMark: PIECE_BYTES });
   // A failure destroys `tar`, and so is thrown below.
   pipeline(source, tar).catch(() => undefined);
-  for await (const content of tar) {
-    yield { name: content.header.name, bytes: content.header.size ?? 0, content };
+  for await (const entry of tar) {
+    const { name, size } = entry.header;
+    yield { name, bytes: size, content: entry as AsyncIterable<Uint8Array> };
   }
 }
 

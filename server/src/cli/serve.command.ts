@@ -37,6 +37,7 @@ async function serve(mode: ModeOptions & { map?: string }): Promise<void> {
   const { config, log, url } = await starting.finally(progress.stop);
   // pg-boss does not await marking a job as done, so a database outage would otherwise end us.
   process.on('unhandledRejection', (err) => log.error({ err }, 'background work failed'));
+  if (!config.memory) void (await import('../services/map/world-thread')).prepareWorld(log);
 
   const ready = `Motorcycle Route Social is running at ${url}`;
   if (config.production) {

@@ -1,8 +1,10 @@
 import { existsSync } from 'node:fs';
+import { join } from 'node:path';
 import sql from 'sql-template-tag';
 import { expect, test, vi } from 'vitest';
 import { copyFolder } from '../../src/backup/embedded-copy';
 import { withSnapshot } from '../../src/backup/snapshot';
+import { photoKey } from '../../src/services/media/photo-files';
 import { apiAt, createRider } from '../support/api';
 import { addPhoto } from '../support/photos';
 import { makeRide, uploadRide } from '../support/rides';
@@ -51,7 +53,7 @@ test('files deleted during a backup stay until it has ended', async () => {
   const rider = await createRider(server);
   const { id } = await addPhoto(rider, { avatar: true });
   const { fileId } = await server.db.one(sql`SELECT file_id FROM photos WHERE id = ${id}`);
-  const isStored = async () => Object.keys(await site.files()).some((key) => key.includes(fileId));
+  const isStored = () => existsSync(join(server.dataDir, 'media', photoKey(fileId, 'thumbnail')));
   const putOff = sql`name = 'dropPhotoFiles' AND data::text LIKE ${`%${fileId}%`}
     AND start_after - created_on BETWEEN '10 s' AND '2 min'`;
 
@@ -61,11 +63,11 @@ test('files deleted during a backup stay until it has ended', async () => {
       () => server.db.first(sql`SELECT 1 FROM pgboss.job WHERE ${putOff}`),
       60_000,
     );
-    expect(await isStored()).toBe(true);
+    expect(isStored()).toBe(true);
   });
   await vi.waitUntil(async () => {
     await server.db.query(sql`
       UPDATE pgboss.job SET start_after = now() WHERE ${putOff} AND state = 'created'`);
-    return !(await isStored());
+    return !isStored();
   }, 60_000);
 });
