@@ -2,7 +2,13 @@ import { z } from 'zod';
 
 export const id = z.uuid('This is not a valid id.').toLowerCase();
 export const idParams = z.object({ id });
-export const timestamp = z.iso.datetime();
+
+/** PostgreSQL has no year 0, which ISO allows. */
+export const storableYear = z.refine<string>(
+  (text) => !text.startsWith('0000'),
+  'A date cannot lie in the year 0.',
+);
+export const timestamp = z.iso.datetime().check(storableYear);
 
 // PostgreSQL cannot store NUL, and XML cannot carry the other control characters or half a pair.
 // eslint-disable-next-line no-control-regex

@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { id, idParams, timestamp } from './common';
+import { id, idParams, storableYear, timestamp } from './common';
 import { BYTES, type Contract } from './contract';
 import { sharedPhoto } from './shared-trip.schemas';
 
@@ -48,7 +48,7 @@ const photoFields = z
     avatar: z.stringbool().optional().describe('`true` replaces your profile picture.'),
     lat: degrees('lat', 90),
     lon: degrees('lon', 180),
-    takenAt: z.iso.datetime({ offset: true, error: 'takenAt must be an ISO time.' }).optional(),
+    takenAt: z.iso.datetime({ offset: true }).check(storableYear).optional(),
   })
   .refine(
     ({ tripId, bikeId, groupId, avatar }) =>

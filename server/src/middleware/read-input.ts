@@ -1,5 +1,6 @@
 import { LIMITS } from '@moto/core/limits';
 import { BYTES, OPERATION_HEADER, type Contract } from '@moto/core/schemas/contract';
+import { IN_PLAIN_WORDS } from '@moto/core/schemas/plain-words';
 import express, { type Request, type Response } from 'express';
 import type { z } from 'zod';
 import { invalidField, Refusal } from '../errors';
@@ -10,7 +11,7 @@ const parseJson = express.json({ limit: LIMITS.jsonBodyBytes, type: () => true }
 const parseBytes = express.raw({ limit: LIMITS.chunkUploadBytes, type: () => true });
 
 export function validate<Value>(schema: z.ZodType<Value>, value: unknown): Value {
-  const parsed = schema.safeParse(value);
+  const parsed = schema.safeParse(value, IN_PLAIN_WORDS);
   if (parsed.success) return parsed.data;
 
   const fields: Record<string, string> = {};

@@ -1,4 +1,5 @@
 import type { LatLon } from '@moto/core/geo/distance';
+import { storableYear } from '@moto/core/schemas/common';
 import { NEARBY_KM, type OpenGetaway } from '@moto/core/schemas/open-getaway.schemas';
 import sql from 'sql-template-tag';
 import { z } from 'zod';
@@ -52,7 +53,7 @@ const idsAround = (home: LatLon) => sql`
 
 /** Those with a place left around the viewer's home town, and those they wait on, wherever. */
 export async function listListings(db: Queries, viewerId: string, cursor?: string) {
-  const [lastDay, lastId] = cursor ? readCursor(cursor, z.iso.date()) : [];
+  const [lastDay, lastId] = cursor ? readCursor(cursor, z.iso.date().check(storableYear)) : [];
   const after = cursor ? sql`(${DAY}, id) > (${lastDay}::date, ${lastId}::uuid)` : sql`true`;
   const home = await db.first<LatLon>(sql`
     SELECT town_lat AS lat, town_lon AS lon FROM users WHERE id = ${viewerId} AND town_id IS NOT NULL`);
