@@ -139,6 +139,7 @@ test.for(
     ['a KML file', 'a.kml', '<kml/>'],
     ['a CSV file', 'a.csv', 't_ms,lat,lon\n1,2,3'],
     ['a ZIP archive', 'a.zip', zipOf({ 'a.gpx': gpx })],
+    ['longer than 3 MB', 'a.gpx', `<gpx><!--${'-a'.repeat(3e6)}--></gpx>`],
     ['500,000 points', 'a.gpx', manyPoints],
     ['larger than 100 MB', 'a.gpx.gz', bomb],
     ['than 100 MB', 'a.gpx', Buffer.alloc(100_000_001, ' ')],

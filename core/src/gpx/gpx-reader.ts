@@ -11,6 +11,8 @@ const DEEPEST_NESTING = 64;
 const MOST_PATTERNS = 16;
 /** A file whose points never repeat is not searched for patterns to its end. */
 const MOST_LESSONS = 200;
+/** Characters in one tag, text or comment, of which the parser may keep 60 bytes each. */
+const LONGEST_STRETCH = 3_000_000;
 const POINT_END = 'trkpt>';
 
 const isPathField = (name: string) => name === 'name' || name === 'desc';
@@ -33,6 +35,7 @@ export class GpxReader {
   private text: string | null = null;
   private readonly patterns: PointPattern[] = [];
   private lessons = 0;
+  private sinceTag = 0;
   /** How much text the parser has had, and where in it the last track point ended. */
   private parsed = { characters: 0, toPointEnd: -1 };
   private seen = { text: false, root: false, end: false };
@@ -90,7 +93,12 @@ export class GpxReader {
 
   private parse(xml: string): void {
     const followsPoint = this.isAfterPoint;
+    // Plain spaces cost the parser nothing to keep.
+    if (/[^ ]/.test(xml)) this.sinceTag += xml.length;
     this.parser.write(xml);
+    if (this.sinceTag > LONGEST_STRETCH) {
+      throw new TrackFileError('One tag or text in the GPX file is longer than 3 MB. Shorten it.');
+    }
     this.parsed.characters += xml.length;
     if (!followsPoint || !this.isAfterPoint || this.patterns.length === MOST_PATTERNS) return;
     const pattern = this.lessons++ < MOST_LESSONS && patternOf(xml);
@@ -120,6 +128,7 @@ export class GpxReader {
   private enter(tag: SaxesTagPlain): void {
     const name = localName(tag.name);
     const depth = ++this.depth;
+    this.sinceTag = 0;
     this.text = null;
     if (depth > DEEPEST_NESTING) throw new TrackFileError('The GPX file is nested too deeply.');
     if (depth === 1) {
@@ -151,6 +160,7 @@ export class GpxReader {
 
   private leave(tag: SaxesTagPlain): void {
     const depth = this.depth--;
+    this.sinceTag = 0;
     const { point, path, field: name } = this;
     const text = this.text?.trim();
     this.text = null;

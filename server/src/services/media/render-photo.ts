@@ -1,5 +1,6 @@
 import { PHOTO_LIMITS } from '@moto/core/schemas/photo.schemas';
-import sharp from 'sharp';
+import pLimit from 'p-limit';
+import sharp, { type Metadata } from 'sharp';
 import { Refusal } from '../../errors';
 
 // An SVG is a document, and is not even parsed. The cache would hold temporary files open.
@@ -9,6 +10,14 @@ sharp.cache(false);
 const THUMBNAIL_PX = 400;
 const ACCEPTED = ['jpeg', 'png', 'webp', 'av1'];
 
+/** A phone's usual photo stays below this. */
+const LARGE_PIXELS = 16_000_000;
+const oneAtATime = pLimit(1);
+
+/** Only a plain JPEG or PNG is decoded line by line. The others take up to 8 bytes a pixel. */
+const isCostly = ({ format, isProgressive, width, height }: Metadata) =>
+  width * height > LARGE_PIXELS && (isProgressive || !['jpeg', 'png'].includes(format));
+
 export interface RenderedPhoto {
   full: Buffer;
   thumbnail: Buffer;
@@ -16,7 +25,7 @@ export interface RenderedPhoto {
   height: number;
 }
 
-async function checkHeader(path: string): Promise<void> {
+async function readHeader(path: string): Promise<Metadata> {
   const header = await sharp(path, { limitInputPixels: false })
     .metadata()
     .catch(() => null);
@@ -28,11 +37,11 @@ async function checkHeader(path: string): Promise<void> {
     const most = PHOTO_LIMITS.pixels / 1e6;
     throw new Refusal(413, 'tooManyPixels', `A photo can have at most ${most} megapixels.`);
   }
+  return header;
 }
 
 /** Decodes an upload once and encodes it afresh from upright sRGB pixels, so no metadata survives. */
-export async function renderPhoto(path: string): Promise<RenderedPhoto> {
-  await checkHeader(path);
+async function render(path: string): Promise<RenderedPhoto> {
   const { sidePx, pixels } = PHOTO_LIMITS;
   // Many cameras write JPEGs that draw a warning, so only an error refuses one.
   const { data, info } = await sharp(path, { failOn: 'error', limitInputPixels: pixels })
@@ -56,4 +65,8 @@ export async function renderPhoto(path: string): Promise<RenderedPhoto> {
       .toBuffer(),
   ]);
   return { full, thumbnail, width, height };
+}
+
+export async function renderPhoto(path: string): Promise<RenderedPhoto> {
+  return isCostly(await readHeader(path)) ? oneAtATime(render, path) : render(path);
 }
