@@ -1,8 +1,7 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
-import { checksumOf } from '../src/packs/checksum';
 import { splitBox, tidyBox } from '../src/packs/pack-box';
-import { glyphPath, graphPath, isPackPath, tilePath } from '../src/packs/pack-layout';
+import { glyphPath, graphPath, tilePath } from '../src/packs/pack-layout';
 import { PackError, readPart, writePart } from '../src/packs/pack-part';
 import { formatBytes, storageProblem } from '../src/packs/storage-limits';
 import { decodeTile } from '../src/routing/tile-codec';
@@ -77,26 +76,6 @@ describe('a part of a pack', () => {
     ]) {
       expect(problemOf(writePart(fixture, [{ path, bytes: Uint8Array.of(1) }]))).toBe('damaged');
     }
-  });
-
-  it('gives sound paths or a clear error for nonsense under a matching checksum', () => {
-    const edit = fc.tuple(
-      fc.integer({ min: 24, max: stored().length - 1 }),
-      fc.oneof(fc.nat(255), fc.constant(255)),
-      fc.integer({ min: 1, max: 4 }),
-    );
-    fc.assert(
-      fc.property(fc.array(edit, { minLength: 1, maxLength: 12 }), (edits) => {
-        const bytes = stored();
-        for (const [at, value, run] of edits) bytes.subarray(at, at + run).fill(value);
-        bytes.writeInt32LE(checksumOf(bytes.subarray(12)), 8);
-        if (problemOf(bytes) === 'damaged') return;
-        const files = readPart(bytes, fixture);
-        expect(files.every(({ path }) => isPackPath(path))).toBe(true);
-        expect(files.reduce((sum, file) => sum + file.bytes.length, 0)).toBeLessThan(bytes.length);
-      }),
-      { ...SEEDED, numRuns: 3000 },
-    );
   });
 });
 

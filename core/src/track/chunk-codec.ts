@@ -67,6 +67,14 @@ function checksumOf(bytes: Uint8Array): number {
   return hash >>> 0;
 }
 
+export function withHeader(body: Uint8Array): Uint8Array {
+  const chunk = new ByteWriter(body.length + 2 * MAX_VARINT_BYTES);
+  chunk.unsigned(FORMAT_VERSION);
+  chunk.unsigned(checksumOf(body));
+  chunk.bytes(body);
+  return chunk.written();
+}
+
 export function encodeChunk(fixes: readonly Fix[]): Uint8Array {
   if (fixes.length < 1 || fixes.length > CHUNK_FIXES) {
     throw new RangeError(`A chunk holds 1 to ${CHUNK_FIXES} fixes.`);
@@ -90,12 +98,7 @@ export function encodeChunk(fixes: readonly Fix[]): Uint8Array {
     if (fix.speedMs !== null) columns.speedMs.write(writer, fix.speedMs);
     if (fix.accuracyM !== null) columns.accuracyM.write(writer, fix.accuracyM);
   }
-  const body = writer.written();
-  const chunk = new ByteWriter(body.length + 2 * MAX_VARINT_BYTES);
-  chunk.unsigned(FORMAT_VERSION);
-  chunk.unsigned(checksumOf(body));
-  chunk.bytes(body);
-  return chunk.written();
+  return withHeader(writer.written());
 }
 
 const damaged = () => new TrackFormatError('The track data is damaged.');
