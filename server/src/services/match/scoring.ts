@@ -28,14 +28,15 @@ function bitsOf(list: object, chosen: (string | null)[]): bigint {
 }
 
 const shares = (column: string, list: object, chosen: (string | null)[]) =>
-  sql`${raw(column)} & ${String(bitsOf(list, chosen))}::bigint <> 0`;
+  // Left untyped, the bits take the column's type, so no row needs a cast.
+  sql`${raw(column)} & ${String(bitsOf(list, chosen))} <> 0`;
 
 const countBits = (bits: number) => bits.toString(2).replaceAll('0', '').length;
 
-/** Points for every possible set of choices, so that a row costs one look-up. */
+/** Points for every possible set of choices, as bytes, which are far quicker to index than an array. */
 function pointsBy(column: string, list: object, pointsFor: (bits: number) => number): Sql {
   const table = Array.from({ length: 2 ** Object.keys(list).length }, (_, bits) => pointsFor(bits));
-  return sql`(${table.map(Math.round)}::integer[])[${raw(column)} + 1]`;
+  return sql`get_byte(${Buffer.from(table.map(Math.round))}::bytea, ${raw(column)})`;
 }
 
 /** Half for sharing any choice and half by how alike the sets are, so ticking all does not win. */
@@ -46,11 +47,12 @@ function overlap(column: string, list: object, chosen: string[], points: number)
   );
 }
 
+/** Counted up from `oppositePace`, since a byte cannot be negative. */
 function pacePoints(mine: number): Sql {
   const opposites = Number(bitsOf(PACES, ['relaxed', 'brisk']));
   return pointsBy('pace', PACES, (theirs) => {
-    if (mine & theirs) return POINTS.pace;
-    return (mine | theirs) === opposites ? POINTS.oppositePace : 0;
+    if (mine & theirs) return POINTS.pace - POINTS.oppositePace;
+    return (mine | theirs) === opposites ? 0 : -POINTS.oppositePace;
   });
 }
 
@@ -64,7 +66,7 @@ function similarLength({ typicalKm }: Matchable): Sql {
 export function scoreFor(viewer: Matchable, mutual?: Sql): Sql {
   const { bikeCategories, styles, pace, days, languages } = viewer.facts;
   const terms = [
-    sql`${POINTS.base}::integer`,
+    sql`${POINTS.base + POINTS.oppositePace}::integer`,
     overlap('bikes', BIKE_CATEGORIES, bikeCategories, POINTS.bike),
     overlap('styles', STYLES, styles, POINTS.style),
     overlap('days', DAYS, days, POINTS.days),
@@ -72,11 +74,11 @@ export function scoreFor(viewer: Matchable, mutual?: Sql): Sql {
     sql`CASE WHEN ${similarLength(viewer)} THEN ${POINTS.length}::integer ELSE 0 END`,
     sql`CASE WHEN ${shares('languages', LANGUAGES, languages)} THEN ${POINTS.language}::integer
       WHEN languages <> 0 THEN ${languages.length > 0 ? POINTS.noLanguage : 0}::integer ELSE 0 END`,
-    mutual
-      ? sql`${POINTS.firstMutualFriend}::integer
- + ${POINTS.eachFurtherFriend} * (least(${mutual}, ${MUTUAL_FRIENDS_COUNTED}) - 1)`
-      : sql`0`,
   ];
+  if (mutual) {
+    terms.push(sql`${POINTS.firstMutualFriend}::integer
+      + ${POINTS.eachFurtherFriend} * (least(${mutual}, ${MUTUAL_FRIENDS_COUNTED}) - 1)`);
+  }
   return sql`(100 * (${join(terms, ' + ')}) * ${closeness(viewer.centre)})::integer`;
 }
 

@@ -1,7 +1,7 @@
 import type { LatLon } from '@moto/core/geo/distance';
 import { NEARBY_KM, reasonsFor, type Matchable } from '@moto/core/match/reasons';
 import type { Suggestion, SuggestionFilters } from '@moto/core/schemas/match.schemas';
-import sql, { type Sql } from 'sql-template-tag';
+import sql, { empty, type Sql } from 'sql-template-tag';
 import { z } from 'zod';
 import { suggestibleTo } from '../../access/match-rules';
 import type { Queries } from '../../db/database';
@@ -52,28 +52,38 @@ function nearestFirst(centre: LatLon | null, filters: SuggestionFilters): Sql {
 }
 
 /** Scores each candidate once: friends of friends, those nearby and, if they are few, others. */
-function candidates(viewer: Viewer, filters: SuggestionFilters): Sql {
+function bestCandidates(viewer: Viewer, filters: SuggestionFilters, cursor?: string): Sql {
   const { id: viewerId, centre } = viewer;
   const wanted = passesFilters(viewer, filters);
   const nearby = centre ? inBoxAround(centre, filters.withinKm ?? NEARBY_KM) : sql`false`;
-  const unconnected = sql`${wanted} AND ${hasReason(viewer)}
+  const unconnected = sql`${hasReason(viewer)}
     AND ${suggestibleTo(viewerId, sql`SELECT user_id FROM circle`)}`;
+  const neighbours = sql`match_profiles WHERE ${nearby} AND ${wanted} AND ${unconnected}`;
   const scored = (mutual?: Sql) =>
     sql`SELECT user_id, typical_km, ${scoreFor(viewer, mutual)} AS score`;
+  // OFFSET 0 keeps the cursor's test from working each score out a second time.
+  const best = (count: number, candidates: Sql) => sql`
+    SELECT * FROM (${candidates} ${cursor ? sql`OFFSET 0` : empty}) scored
+    WHERE ${rankedBelow(cursor)} ORDER BY score DESC, user_id DESC LIMIT ${count}`;
 
-  const close = sql`
-    ${scored(sql`mutual`)} FROM circle JOIN match_profiles USING (user_id)
-    WHERE user_id = ANY(ARRAY(SELECT user_id FROM circle)) AND ${wanted} AND ${suggestibleTo(viewerId)}
-    UNION ALL
-    ${scored()} FROM match_profiles WHERE ${nearby} AND ${unconnected}`;
-  if (filters.withinKm) return close;
-  return sql`${close}
-    UNION ALL
-    ${scored()} FROM (
-      SELECT * FROM match_profiles
-      WHERE NOT EXISTS (SELECT FROM match_profiles WHERE ${nearby} AND ${unconnected} OFFSET ${ENOUGH_NEARBY})
-        AND ${nearby} IS NOT TRUE AND ${unconnected}
-      ORDER BY ${nearestFirst(centre, filters)} LIMIT ${FROM_ELSEWHERE}) elsewhere`;
+  // In a city `near` is full, which spares counting the neighbours.
+  const fewNearby = sql`NOT EXISTS (SELECT FROM near OFFSET ${ENOUGH_NEARBY})
+    AND NOT EXISTS (SELECT FROM ${neighbours} OFFSET ${ENOUGH_NEARBY})`;
+  // CASE puts the filters first, which settle most rows from their first columns.
+  const elsewhere = sql`UNION ALL ${scored()} FROM (
+    SELECT * FROM match_profiles
+    WHERE ${fewNearby} AND CASE WHEN ${wanted} THEN ${nearby} IS NOT TRUE AND ${unconnected} END
+    ORDER BY ${nearestFirst(centre, filters)} LIMIT ${FROM_ELSEWHERE}) elsewhere`;
+
+  return sql`
+    WITH circle AS MATERIALIZED (${friendsOfFriends(viewerId)}),
+      near AS MATERIALIZED (${best(ENOUGH_NEARBY + 1, sql`${scored()} FROM ${neighbours}`)})
+    ${best(
+      PAGE_PROBE,
+      sql`${scored(sql`mutual`)} FROM circle JOIN match_profiles USING (user_id)
+      WHERE user_id = ANY(ARRAY(SELECT user_id FROM circle)) AND ${wanted} AND ${suggestibleTo(viewerId)}
+      UNION ALL SELECT * FROM near ${filters.withinKm ? empty : elsewhere}`,
+    )}`;
 }
 
 export async function listSuggestions(
@@ -83,10 +93,7 @@ export async function listSuggestions(
 ): Promise<{ items: Suggestion[]; nextCursor: string | null }> {
   const viewer = await readMatchable(db, viewerId);
   const rows = await db.query<Row>(sql`
-    WITH circle AS MATERIALIZED (${friendsOfFriends(viewerId)}), best AS MATERIALIZED (
-      -- OFFSET 0 keeps the cursor's test from working each score out a second time.
-      SELECT * FROM (${candidates(viewer, filters)} OFFSET 0) scored WHERE ${rankedBelow(cursor)}
-      ORDER BY score DESC, user_id DESC LIMIT ${PAGE_PROBE})
+    WITH best AS MATERIALIZED (${bestCandidates(viewer, filters, cursor)})
     SELECT score, ${cardOf(sql`users.id`)} AS card, ${matchableColumns(sql`best.typical_km`)},
       ${mutualFriendCount(viewerId, sql`users.id`)} AS mutual_friends
     FROM best JOIN users ON users.id = best.user_id ORDER BY score DESC, users.id DESC`);
