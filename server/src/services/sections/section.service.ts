@@ -8,7 +8,7 @@ import sql from 'sql-template-tag';
 import { columnsOf } from '../../db/columns';
 import type { Queries } from '../../db/database';
 import { notFound } from '../../errors';
-import { inBoxes } from './section-boxes';
+import { inBox } from './section-boxes';
 
 const COLUMNS = columnsOf(section);
 const BEST_FIRST = sql`ride_count DESC, curviness DESC, id`;
@@ -38,7 +38,7 @@ export async function listSections(db: Queries, { lat, lon }: LatLon, radiusM = 
   const box = { minLat: lat - north, maxLat: lat + north, minLon: lon - east, maxLon: lon + east };
   const items = await db.query<Section>(sql`
     SELECT ${COLUMNS} FROM sections
-    WHERE ${inBoxes([box])} AND ${METRES_PER_DEGREE} * acosd(least(1,
+    WHERE ${inBox(box)} AND ${METRES_PER_DEGREE} * acosd(least(1,
       sind(${lat}) * sind(centroid_lat) + cosd(${lat}) * cosd(centroid_lat) * cosd(centroid_lon - ${lon})
     )) - length_m / 2 <= ${radiusM}
     ORDER BY ${BEST_FIRST} LIMIT ${MOST_LISTED}`);
@@ -56,7 +56,7 @@ function lightened(polyline: string, budget: number): string {
 export async function sectionMap(db: Queries, given: Bounds, zoom: number) {
   const across = given.maxLon - given.minLon;
   const width = Math.min(360, across < 0 ? (across % 360) + 360 : across);
-  const shown = inBoxes([{ ...given, maxLon: given.minLon + width }]);
+  const shown = inBox({ ...given, maxLon: given.minLon + width });
   const scale = narrowing((given.minLat + given.maxLat) / 2);
   const pixelM = (360 * METRES_PER_DEGREE * scale) / (WORLD_PIXELS * 2 ** zoom);
 
