@@ -5,7 +5,7 @@ import { exportedRelations } from '../src/services/friends/friend-export';
 import { apiAt, createRider } from './support/api';
 import { ask, answer, blockRider, namesIn, passDays, riderRows, stateOf } from './support/friends';
 import { relate } from './support/relations';
-import { makeRide, uploadRide } from './support/rides';
+import { addTrip, makeRide, uploadRide } from './support/rides';
 import { suiteServer } from './support/suite-server';
 
 const server = suiteServer();
@@ -113,6 +113,31 @@ test('a profile has mutual friends, common ground, and totals in whole units', a
     rideCount: 1,
   });
   expect(JSON.stringify(profile)).not.toContain(b.email);
+});
+
+test('a profile counts a ride around New Year in its local year', async () => {
+  for (const [startedAt, timeZone, km] of [
+    ['2024-06-01T08:00Z', 'Europe/Rome', 1],
+    ['2024-12-30T23:00Z', 'Pacific/Kiritimati', 2],
+    ['2024-12-31T20:00Z', 'Europe/Rome', 4],
+    ['2024-12-31T20:00Z', 'Pacific/Auckland', 8],
+    ['2025-01-01T03:00Z', 'America/Denver', 16],
+    ['2025-06-01T08:00Z', 'America/Denver', 32],
+    ['2025-07-01T08:00Z', 'Europe/Rome', 64],
+  ] as const) {
+    const { id } = await addTrip(b, { timeZone });
+    await server.db.query(
+      sql`UPDATE trips SET started_at = ${startedAt}, distance_m = ${km * 1000} WHERE id = ${id}`,
+    );
+  }
+  expect((await a.ok('getRider', { params: { id: b.id } })).totals).toMatchObject({
+    rideCount: 7,
+    longestM: 64_000,
+    years: [
+      { year: 2024, distanceM: 23_000 },
+      { year: 2025, distanceM: 104_000 },
+    ],
+  });
 });
 
 test('lists page to their ends, friends by name', async () => {
