@@ -1,4 +1,4 @@
-// Draws the icon, the splash mark and the favicon from mark.svg: node client/assets/draw.mjs
+// Draws the icons, the splash mark and the favicon from mark.svg: node client/assets/draw.mjs
 import { fileURLToPath } from 'node:url';
 import sharp from 'sharp';
 
@@ -14,3 +14,8 @@ const icon = (size) =>
 await mark().png({ palette: true }).toFile(file('mark.png'));
 await icon(1024).png({ palette: true }).toFile(file('icon.png'));
 await icon(96).png({ palette: true }).toFile(file('favicon.png'));
+for (const size of [192, 512]) {
+  await icon(size)
+    .png({ palette: true })
+    .toFile(file(`../public/icon-${size}.png`));
+}

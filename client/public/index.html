@@ -9,6 +9,8 @@
     <meta name="theme-color" content="#0f172a" />
     <meta name="description" content="Record motorcycle rides and find people to ride with." />
     <title>Moto Social</title>
+    <link rel="manifest" href="/manifest.webmanifest" />
+    <link rel="apple-touch-icon" href="/icon-192.png" />
     <style id="expo-reset">
       html,
       body,
@@ -23,6 +25,10 @@
       #root {
         display: flex;
         flex: 1;
+      }
+      /* Until the app has drawn something of its own. */
+      #root:empty {
+        background: url('/icon-192.png') center / 96px no-repeat;
       }
     </style>
   </head>

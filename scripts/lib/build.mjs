@@ -11,9 +11,10 @@ import path from 'node:path';
 import { promisify } from 'node:util';
 import { brotliCompress, constants } from 'node:zlib';
 import { unlessFresh } from './freshness.mjs';
+import { writeServiceWorker } from './service-worker.mjs';
 import { fromRoot, say, tool } from './shell.mjs';
 
-const SHARED_INPUTS = ['core', 'package.json', 'package-lock.json', 'scripts/lib/build.mjs'];
+const SHARED_INPUTS = ['core', 'package.json', 'package-lock.json', 'scripts/lib'];
 
 /** Files that the browser loads by address, so Metro never sees them. */
 const VENDOR_FILES = [
@@ -51,6 +52,7 @@ export const buildWeb = () =>
       stdout: 'ignore',
     });
     await precompress(fromRoot('dist/web'));
+    await writeServiceWorker(fromRoot('dist/web'));
   });
 
 function threadEntries() {

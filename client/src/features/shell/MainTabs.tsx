@@ -3,12 +3,10 @@ import { Tabs } from 'expo-router/js-tabs';
 import type { ReactNode } from 'react';
 import { ErrorBoundary } from 'react-error-boundary';
 import { Platform, View } from 'react-native';
-import { usePreloadedDrawing } from '@/components/usePreloadedDrawing';
 import { ScreenFault } from './ScreenFault';
 import { TabBar } from './TabBar';
 
 export function MainTabs() {
-  usePreloadedDrawing();
   return (
     <Tabs
       backBehavior="history"

@@ -7,6 +7,7 @@ import { BillingHost } from '@/features/paywall/BillingHost';
 import { RideHost } from '@/features/ride/RideHost';
 import { SyncHost } from '@/features/sync/SyncHost';
 import { useSession } from '@/store/session';
+import { KeptAppHost } from './KeptAppHost';
 
 /** What runs behind every screen. It starts afresh for each account. */
 export function SignedInHosts() {
@@ -21,6 +22,7 @@ export function SignedInHosts() {
       <InboxHost />
       <FriendsHost />
       <GetawaysHost />
+      <KeptAppHost />
     </Fragment>
   );
 }

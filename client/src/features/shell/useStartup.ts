@@ -6,12 +6,14 @@ import { queryClient } from '@/api/query-client';
 import { keepRemoteCache } from '@/api/remote-cache';
 import { refreshRemote } from '@/api/remote-query';
 import { request } from '@/api/request';
+import { openNewestRelease } from '@/offline-app/releases';
 import { onNetworkReturn } from '@/services/network';
 import { cancelDialogs } from '@/store/dialog';
 import { restoreSession, setServer, useSession } from '@/store/session';
 import { useSettings } from '@/store/settings';
 
 void SplashScreen.preventAutoHideAsync();
+const newestRelease = openNewestRelease();
 
 /** Asks whether the server is a demo. With no answer, the remembered one stands. */
 async function refreshServerInfo(serverUrl: string) {
@@ -26,10 +28,11 @@ export function useStartup(): boolean {
   const theme = useSettings((settings) => settings.theme);
 
   useEffect(() => {
-    void restoreSession();
+    const restore = () => void newestRelease.then(restoreSession);
+    restore();
     const appState = AppState.addEventListener('change', (state) => {
       focusManager.setFocused(state === 'active');
-      if (state === 'active') void restoreSession();
+      if (state === 'active') restore();
     });
     const stopWatching = useSession.subscribe((session, before) => {
       if (!before.account || session.account === before.account) return;
