@@ -1,6 +1,6 @@
 import { createHash, randomUUID } from 'node:crypto';
 import { mkdtempSync } from 'node:fs';
-import { readdir, readFile, rm } from 'node:fs/promises';
+import { mkdir, readdir, readFile, rm } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import { join, relative } from 'node:path';
 import pg from 'pg';
@@ -96,6 +96,7 @@ export function backupSites(defaults: Environment = {}) {
     const warnings: string[] = [];
     const warn = (line: string) => void warnings.push(line);
     async function withDriver<T>(work: (driver: Driver) => Promise<T>) {
+      await mkdir(env.DATA_DIR, { recursive: true });
       const driver = await openDriver(settings, pino());
       return work(driver).finally(() => driver.close());
     }
