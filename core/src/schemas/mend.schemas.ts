@@ -3,7 +3,7 @@ import { samePoints } from '../mend/point-sets';
 import { id, timestamp } from './common';
 import type { Contract } from './contract';
 import { trackRanges } from './track.schemas';
-import { newTrip, trip } from './trip.schemas';
+import { mendRevision, newTrip, trip } from './trip.schemas';
 
 const MOST_TRIPS = 50;
 
@@ -17,7 +17,7 @@ const outcome = holding.extend({
   /** The photos taken from then on move to the created trip. */
   photosFrom: timestamp.optional(),
   /** Only when restoring: that of the mend which the server lost. */
-  mendRevision: z.int().min(0).optional(),
+  mendRevision: mendRevision.optional(),
 });
 
 const areDistinct = (trips: { id: string }[]) =>

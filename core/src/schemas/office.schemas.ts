@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { id, idParams, timestamp } from './common';
+import { id, idParams, timestamp, typedText } from './common';
 import { BYTES, type Contract } from './contract';
 import { postContracts } from './post.schemas';
 import { reportContracts, reportedType, reportReason } from './report.schemas';
@@ -98,7 +98,7 @@ const staffContracts = {
     method: 'post',
     path: '/office/accounts/find',
     summary: 'Staff: the account with this e-mail address or id',
-    body: z.object({ account: z.string().trim().toLowerCase().max(254) }),
+    body: z.object({ account: typedText('The account', 0, 254).toLowerCase() }),
     response: standing,
   },
   changeAccount: {

@@ -24,7 +24,9 @@ function isTimeZone(name: string): boolean {
 }
 export const timeZone = z.string().max(64).refine(isTimeZone, 'This is not a known time zone.');
 
-const answered = z.array(z.string().max(80)).max(1000);
+const answered = z.array(typedText('An answer', 0, 80)).max(1000);
+/** A time in milliseconds. The next mend counts on from it, so it must leave room. */
+export const mendRevision = z.int().min(0).max(1e14);
 
 /** Leaves room in a JSON body for the rest of the trip, though every character be escaped. */
 export const PLAN_LINE_CHARACTERS = 450_000;
@@ -123,7 +125,7 @@ export const newTrip = tripFields.partial().extend({
   timeZone: timeZone.default('UTC'),
   ranges: trackRanges.default([]),
   answered: answered.optional(),
-  mendRevision: z.int().min(0).optional(),
+  mendRevision: mendRevision.optional(),
 });
 export type NewTrip = z.infer<typeof newTrip>;
 
