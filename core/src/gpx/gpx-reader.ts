@@ -13,6 +13,8 @@ const MOST_PATTERNS = 16;
 const MOST_LESSONS = 200;
 /** Characters in one tag, text or comment, of which the parser may keep 60 bytes each. */
 const LONGEST_STRETCH = 3_000_000;
+/** Many times what one import takes, since repeats and single points are left out later. */
+const MOST_PATHS = 10_000;
 const POINT_END = 'trkpt>';
 
 const isPathField = (name: string) => name === 'name' || name === 'desc';
@@ -176,6 +178,9 @@ export class GpxReader {
     if (depth === 2 && path) {
       path.segments = path.segments.filter((segment) => segment.length > 0);
       if (path.segments.length > 0) this.paths.push(path);
+      if (this.paths.length > MOST_PATHS) {
+        throw new TrackFileError('The file has more than 10,000 tracks and routes. Split it.');
+      }
       this.path = null;
     }
   }

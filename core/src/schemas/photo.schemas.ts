@@ -46,8 +46,8 @@ const photoFields = z
     bikeId: id.optional(),
     groupId: id.optional().describe('Replaces the photo of a group that you own.'),
     avatar: z.stringbool().optional().describe('`true` replaces your profile picture.'),
-    lat: degrees('lat', 90),
-    lon: degrees('lon', 180),
+    lat: degrees('The latitude', 90),
+    lon: degrees('The longitude', 180),
     takenAt: z.iso.datetime({ offset: true }).check(storableYear).optional(),
   })
   .refine(
