@@ -1,4 +1,4 @@
-import { gzipSync } from 'node:zlib';
+import { brotliCompressSync, constants, gzipSync } from 'node:zlib';
 import { BYTES, type Contract, type InputOf, type ResponseOf } from '@moto/core/schemas/contract';
 import { contracts, type Contracts, type RouteName } from '@moto/core/schemas/contracts';
 import type { Request, RequestHandler, Response } from 'express';
@@ -75,10 +75,17 @@ function withOrigin({ publicUrl }: Config) {
   };
 }
 
+/** As small as the lightest gzip, in half of its time. */
+const LIGHT_BROTLI = {
+  params: { [constants.BROTLI_PARAM_QUALITY]: 1, [constants.BROTLI_PARAM_LGWIN]: 16 },
+};
+
 /** Lightly and in one call: for a few kilobytes, the middleware's stream costs more than the work. */
 function sendJsonText(res: Response, { text }: JsonText): void {
   res.vary('Accept-Encoding').set('Content-Type', 'application/json; charset=utf-8');
-  if (res.req.acceptsEncodings('gzip'))
+  if (res.req.acceptsEncodings('br'))
+    res.set('Content-Encoding', 'br').end(brotliCompressSync(text, LIGHT_BROTLI));
+  else if (res.req.acceptsEncodings('gzip'))
     res.set('Content-Encoding', 'gzip').end(gzipSync(text, { level: 1 }));
   else res.send(text);
 }
