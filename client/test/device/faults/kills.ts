@@ -5,7 +5,6 @@ import type { Ledger } from './ledger';
 
 const moment = fc.record({
   afterWrites: fc.integer({ min: 1, max: 25 }),
-  betweenCommitAndAnswer: fc.boolean(),
   thenMs: fc.integer({ min: 0, max: 30 }),
   intoStartMs: fc.integer({ min: 100, max: 1500 }),
 });
@@ -14,15 +13,15 @@ const moment = fc.record({
 export async function killInTurns({ servers }: Fleet, ledger: Ledger, kills: number) {
   const seed = Number(process.env.FAULT_SEED ?? 1);
   const moments = fc.sample(fc.noBias(moment), { seed, numRuns: kills });
-  for (const [
-    turn,
-    { afterWrites, betweenCommitAndAnswer, thenMs, intoStartMs },
-  ] of moments.entries()) {
+  for (const [turn, { afterWrites, thenMs, intoStartMs }] of moments.entries()) {
     const server = servers[turn % servers.length];
     for (const each of servers) await each.ready();
     await ledger.untilMoreLines(afterWrites);
+    const betweenCommitAndAnswer = [0, 3].includes(turn % 4);
     if (betweenCommitAndAnswer) {
-      server.onCreated = () => void server.kill();
+      // Several, since some writes are safe to repeat whatever the server remembers.
+      let withheld = 0;
+      server.onCreated = () => void (++withheld === 6 && server.kill());
       await ledger.until('a write was committed', () => !server.url);
     } else {
       await sleep(thenMs);
