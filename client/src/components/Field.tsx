@@ -29,7 +29,7 @@ export function Field({ label, hint, error, secureTextEntry, ...input }: FieldPr
           placeholderTextColor={colors.placeholder}
           keyboardAppearance={colors.scheme}
           secureTextEntry={secureTextEntry && !revealed}
-          className={`min-h-12 rounded-xl border bg-input py-3 pl-4 text-[1rem] text-foreground web:outline-none ${
+          className={`min-h-12 rounded-xl border bg-input py-3 pl-4 text-[1rem] text-foreground web:text-ellipsis web:outline-none ${
             error ? 'border-danger-text' : 'border-border focus:border-accent-text'
           } ${secureTextEntry ? 'pr-12' : 'pr-4'}`}
           {...input}

@@ -43,7 +43,7 @@ export function SearchField({
         enterKeyHint="search"
         placeholderTextColor={colors.placeholder}
         keyboardAppearance={colors.scheme}
-        className="min-h-12 rounded-xl border border-border bg-input px-12 py-3 text-[1rem] text-foreground focus:border-accent-text web:outline-none"
+        className="min-h-12 rounded-xl border border-border bg-input px-12 py-3 text-[1rem] text-foreground focus:border-accent-text web:text-ellipsis web:outline-none"
       />
       <View className="absolute left-4" pointerEvents="none">
         <Search color={colors.placeholder} size={20} />

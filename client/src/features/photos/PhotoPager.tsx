@@ -34,6 +34,7 @@ export function PhotoPager({ photos, index, onSwipe }: PhotoPagerProps) {
           ref={pager}
           testID="photo-pager"
           horizontal
+          tabIndex={0}
           pagingEnabled
           showsHorizontalScrollIndicator={false}
           scrollEventThrottle={16}

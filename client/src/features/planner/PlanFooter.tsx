@@ -33,7 +33,9 @@ function Figures({ planner: { found, saved, query, stops } }: { planner: Planner
   return (
     <>
       <Figure label="Distance" className="grow" {...formatDistance(route.distanceM, units)} />
-      <Figure label="Duration" className="grow" {...formatDuration(route.durationS)} />
+      {route.durationS > 0 && (
+        <Figure label="Duration" className="grow" {...formatDuration(route.durationS)} />
+      )}
       {extraS >= MINUTE_S && (
         <Figure label="Over fastest" className="grow" value={`+${extra.value}`} unit={extra.unit} />
       )}

@@ -25,6 +25,7 @@ function everyYear(ridden: RiderTotals['years']) {
 export function YearBars({ years, whole }: Pick<RiderTotals, 'years'> & { whole?: boolean }) {
   const units = useUnits();
   const scroller = useRef<ScrollView>(null);
+  const showLatest = () => scroller.current?.scrollToEnd({ animated: false });
   const mostM = Math.max(1, ...years.map(({ distanceM }) => distanceM));
   return (
     <Card className="gap-2">
@@ -37,9 +38,11 @@ export function YearBars({ years, whole }: Pick<RiderTotals, 'years'> & { whole?
         <ScrollView
           ref={scroller}
           horizontal
+          tabIndex={0}
           showsHorizontalScrollIndicator={false}
-          contentContainerStyle={{ flexGrow: 1, alignItems: 'flex-end', gap: 12 }}
-          onContentSizeChange={() => scroller.current?.scrollToEnd({ animated: false })}
+          contentContainerStyle={{ flexGrow: 1, alignItems: 'flex-end', gap: 6 }}
+          onLayout={showLatest}
+          onContentSizeChange={showLatest}
         >
           {everyYear(years).map(({ year, distanceM, isLatest }) => {
             const { value, unit } = formatTotalDistance(distanceM, units, whole);
@@ -49,7 +52,7 @@ export function YearBars({ years, whole }: Pick<RiderTotals, 'years'> & { whole?
                 accessible
                 role="group"
                 aria-label={`${year}: ${value} ${unit}`}
-                className="min-w-12 grow items-center gap-1"
+                className="min-w-9 grow items-center gap-1"
               >
                 <Text variant="meta" tabular>
                   {value}

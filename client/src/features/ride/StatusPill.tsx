@@ -1,4 +1,4 @@
-import { View } from 'react-native';
+import { useWindowDimensions, View } from 'react-native';
 import { Text } from '@/components/Text';
 import { canRecord } from '@/services/location/types';
 import { useSession } from '@/store/session';
@@ -7,7 +7,11 @@ import { PHASE_LABELS, SIGNAL_LABELS } from './ride-status';
 import { SignalBars } from './SignalBars';
 import { useRecorder, useRide, useRidePhase } from './useRide';
 
+/** Below this width the words need the room of the bars, which say the same. */
+const WIDTH_FOR_BARS = 360;
+
 export function StatusPill() {
+  const { width } = useWindowDimensions();
   const phase = useRidePhase();
   const signal = useRide((ride) => ride.signal) ?? 'waiting';
   const demo = useSession((session) => session.demo);
@@ -23,7 +27,7 @@ export function StatusPill() {
       <Text variant="label" className="shrink font-semibold">
         {phase === 'recording' ? `${state} · ${receiver}` : state}
       </Text>
-      {phase === 'recording' && <SignalBars signal={signal} />}
+      {phase === 'recording' && width >= WIDTH_FOR_BARS && <SignalBars signal={signal} />}
     </View>
   );
 }

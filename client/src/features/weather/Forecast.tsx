@@ -17,11 +17,11 @@ const HOUR_MS = 3_600_000;
 
 function windText({ windMs }: Conditions, units: Units): string {
   const { value, unit } = formatSpeed(windMs * 3.6, units);
-  return `${value} ${unit}`;
+  return `${value}\u00a0${unit}`;
 }
 
 const rainAndWind = (at: Conditions, units: Units) =>
-  [at.precipProb !== null && `${at.precipProb}% chance of rain`, `Wind ${windText(at, units)}`]
+  [at.precipProb !== null && `${at.precipProb}% chance of rain`, `Wind\u00a0${windText(at, units)}`]
     .filter(Boolean)
     .join(' · ');
 
