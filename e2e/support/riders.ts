@@ -18,25 +18,33 @@ async function send(serverUrl: string, token: string | null, method: string, pat
   return answer.status === 204 ? undefined : answer.json();
 }
 
-/** Creates an account through the API, past Profile setup. `api` calls routes as that rider. */
-export async function createRider(server: { url: string }, displayName = 'hairpin') {
+/** Creates an account through the API, by default past Profile setup. `api` calls routes as that rider. */
+export async function createRider(
+  server: { url: string },
+  displayName = 'hairpin',
+  profile: object = { setupDone: true },
+) {
   const login = { email: `${randomUUID()}@example.com`, password: 'twisty roads ahead' };
   const { token, user } = await send(server.url, null, 'POST', '/auth/register', {
     ...login,
     displayName,
   });
   const api = (method: string, path: string, body?) => send(server.url, token, method, path, body);
-  await api('PATCH', '/me', { setupDone: true });
+  await api('PATCH', '/me', profile);
   return { ...login, id: user.id, displayName, token, api };
 }
 export type Rider = Awaited<ReturnType<typeof createRider>>;
 
-export async function signIn(page: Page, rider: Pick<Rider, 'email' | 'password'>) {
+export async function signIn(
+  page: Page,
+  rider: Pick<Rider, 'email' | 'password'>,
+  landing = /discover/,
+) {
   await page.goto('/');
   await page.getByRole('textbox', { name: 'E-mail' }).fill(rider.email);
   await page.getByLabel('Password', { exact: true }).fill(rider.password);
   await page.getByRole('button', { name: 'Sign in', exact: true }).click();
-  await expect(page).toHaveURL(/discover/);
+  await expect(page).toHaveURL(landing);
 }
 
 /** A new rider, signed in on `page`. */
