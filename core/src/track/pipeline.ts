@@ -33,7 +33,7 @@ export interface TrackPipeline {
 
 const toKmh = (speedMs: number) => Math.round(speedMs * 36) / 10;
 
-/** Decides which fixes count and keeps the running figures. See docs/track.md for the rules. */
+/** Decides which fixes count and keeps the running figures. The rules: docs/architecture.md. */
 export function createTrackPipeline(onPoint?: (point: TrackPoint) => void): TrackPipeline {
   const odometer = new Odometer(onPoint);
   const wander = new WanderGuard(odometer);
