@@ -19,7 +19,7 @@ const config: ExpoConfig = {
   name: 'Moto Social',
   slug: 'moto-social',
   scheme: 'motosocial',
-  version: '0.1.0',
+  version: '0.2.0',
   orientation: 'default',
   userInterfaceStyle: 'automatic',
   backgroundColor: BACKGROUND,
