@@ -1,5 +1,6 @@
 import type { Contract } from '@moto/core/schemas/contract';
 import { contracts, type RouteName } from '@moto/core/schemas/contracts';
+import { createTurns } from '@moto/core/turns';
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { hashKey, type InfiniteData, type Query } from '@tanstack/react-query';
 import { z } from 'zod';
@@ -86,11 +87,9 @@ function restoreAnswer(account: string, saved: SavedAnswer): void {
 }
 
 /** Storage is read and written in order. It is only a cache, so a failure costs a fetch. */
-let storageTurn: Promise<unknown> = Promise.resolve();
-const inTurn = (work: () => Promise<unknown>) =>
-  (storageTurn = storageTurn.then(work).catch(() => undefined));
+const { attempt: inTurn, ended } = createTurns();
 
-export const remoteCacheRestored = () => storageTurn;
+export const remoteCacheRestored = ended;
 const erase = () => AsyncStorage.removeItem(STORAGE_KEY);
 
 /** Takes these answers off the device's storage, until the server has given each afresh. */

@@ -1,4 +1,5 @@
 import type { Fix } from '@moto/core/track/fix';
+import { createTurns } from '@moto/core/turns';
 import { createStore } from 'zustand/vanilla';
 import { readGuidance } from './guidance-store';
 import {
@@ -20,7 +21,7 @@ export class Guidance {
   private unguided: RideOnRoute | null = null;
   /** A route that is taken up again in the same ride starts afresh. */
   private lastTripId: string | null = null;
-  private queue: Promise<void> = Promise.resolve();
+  private readonly turns = createTurns();
 
   constructor(private readonly env: GuidanceEnvironment) {}
 
@@ -37,12 +38,12 @@ export class Guidance {
       this.publish();
     };
     // A database that will not open is the recorder's to report. The next fix tries again.
-    return (this.queue = this.queue.then(step).catch(() => undefined));
+    return this.turns.attempt(step);
   }
 
   /** Resolves once nothing is being asked or written. */
   async settled(): Promise<void> {
-    await this.queue;
+    await this.turns.ended();
     await this.guided?.settled();
   }
 

@@ -1,4 +1,5 @@
 import type { LiveStatus } from '@moto/core/schemas/live-messages';
+import { createTurns } from '@moto/core/turns';
 import { createStore } from 'zustand/vanilla';
 import type { DeviceDatabase } from '@/services/database/types';
 import { NOT_SHARING, readSharing, writeSharing, type Share, type Sharing } from './sender-store';
@@ -17,12 +18,12 @@ export class KeptSharing {
     status: 'connecting',
   }));
 
-  private saving: Promise<unknown> = Promise.resolve();
+  private readonly saves = createTurns();
 
   constructor(private readonly database: () => Promise<DeviceDatabase>) {}
 
   async load(account: string): Promise<void> {
-    await this.saving;
+    await this.saves.ended();
     const sharing = await readSharing(await this.database(), account);
     this.state.setState({ ...sharing, account, status: 'connecting' });
   }
@@ -35,11 +36,9 @@ export class KeptSharing {
   change(change: Partial<SenderState>): Promise<void> {
     this.state.setState(change);
     const { account, ...sharing } = this.state.getState();
-    const saved = this.saving.then(async () => {
+    return this.saves.run(async () => {
       const database = await this.database();
       if (account) await database.transaction((sql) => writeSharing(sql, account, sharing));
     });
-    this.saving = saved.catch(() => undefined);
-    return saved;
   }
 }

@@ -1,4 +1,5 @@
 import { storageProblem, type StorageUse } from '@moto/core/packs/storage-limits';
+import { createTurns } from '@moto/core/turns';
 import type { DeviceDatabase } from '@/services/database/types';
 import { writeDownloads, type RegionDownload } from '@/store/records/region-downloads';
 import type { OfflineRegion } from './region';
@@ -55,7 +56,7 @@ export interface ListOptions {
 /** One account's regions. Changes run one at a time, and show once they are stored. */
 export function downloadList(options: ListOptions, saved: Downloads, stopped: AbortSignal) {
   let downloads = saved;
-  let turn: Promise<unknown> = Promise.resolve();
+  const turns = createTurns();
 
   function show(next: Downloads) {
     downloads = next;
@@ -63,9 +64,7 @@ export function downloadList(options: ListOptions, saved: Downloads, stopped: Ab
   }
 
   function inTurn(work: () => Promise<void> | void): Promise<void> {
-    const done = turn.then(() => (stopped.aborted ? undefined : work()));
-    turn = done.catch(() => undefined);
-    return done;
+    return turns.run(() => (stopped.aborted ? undefined : work()));
   }
 
   const change = (next: (now: Downloads) => Downloads) =>

@@ -1,3 +1,4 @@
+import { createTurns } from '@moto/core/turns';
 import { canRecord, type LocationAccess } from '@/services/location/types';
 import type { ActiveRide } from './active-ride';
 import { ALERT_KINDS, type AlertKind, type RecorderEnvironment } from './environment';
@@ -21,7 +22,7 @@ export class RideAlerts {
   /** Null until those that an earlier run of the app left behind have been withdrawn. */
   private raised: Set<AlertKind> | null = null;
   private pushed: Push | null = null;
-  private queue: Promise<void> = Promise.resolve();
+  private readonly turns = createTurns();
 
   constructor(private readonly env: RecorderEnvironment) {}
 
@@ -30,24 +31,21 @@ export class RideAlerts {
     ride: ActiveRide | null,
     status: { access: LocationAccess; storage: StorageHealth; isAlive: boolean },
   ): Promise<void> {
-    this.queue = this.queue
-      .then(async () => {
-        const recording = ride?.isRecording ? ride : null;
-        const isBlind = status.access !== 'undecided' && !canRecord(status.access);
-        if (!recording) {
-          this.pushed = null;
-          await this.set('silent', false);
-        } else if (status.isAlive || !this.pushed) await this.pushBack(recording);
-        const parkedInS = PARKED_REMINDER_S - (recording?.segment?.standingS ?? 0);
-        await this.set('parked', recording?.segment?.isParked === true, Math.max(0, parkedInS));
-        await this.set('rodeOff', ride?.rodeOff === true);
-        await this.setIfUnseen('access', recording !== null && isBlind);
-        await this.setIfUnseen('storage', ride !== null && status.storage !== 'fine');
-        const offersSaver = this.isBatteryLow && this.env.profile() === 'precise';
-        await this.setIfUnseen('battery', recording !== null && offersSaver);
-      })
-      .catch(() => undefined);
-    return this.queue;
+    return this.turns.attempt(async () => {
+      const recording = ride?.isRecording ? ride : null;
+      const isBlind = status.access !== 'undecided' && !canRecord(status.access);
+      if (!recording) {
+        this.pushed = null;
+        await this.set('silent', false);
+      } else if (status.isAlive || !this.pushed) await this.pushBack(recording);
+      const parkedInS = PARKED_REMINDER_S - (recording?.segment?.standingS ?? 0);
+      await this.set('parked', recording?.segment?.isParked === true, Math.max(0, parkedInS));
+      await this.set('rodeOff', ride?.rodeOff === true);
+      await this.setIfUnseen('access', recording !== null && isBlind);
+      await this.setIfUnseen('storage', ride !== null && status.storage !== 'fine');
+      const offersSaver = this.isBatteryLow && this.env.profile() === 'precise';
+      await this.setIfUnseen('battery', recording !== null && offersSaver);
+    });
   }
 
   /** A dead recorder cannot speak, so its warning is always with the system already. */

@@ -1,3 +1,4 @@
+import { createTurns } from '@moto/core/turns';
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { z } from 'zod';
 import { create } from 'zustand';
@@ -17,8 +18,7 @@ export function accountCache<Data extends object>(
   const saved = z.object({ version: z.literal(VERSION), account: z.string(), data: shape });
   const useCache = create(() => empty);
   const current = () => useSession.getState().account;
-  let turn: Promise<unknown> = Promise.resolve();
-  const inTurn = (work: () => Promise<unknown>) => (turn = turn.then(work).catch(() => undefined));
+  const { attempt: inTurn, ended } = createTurns();
 
   async function restore(account: string) {
     const kept = saved.parse(JSON.parse((await AsyncStorage.getItem(name)) ?? '{}'));
@@ -38,7 +38,7 @@ export function accountCache<Data extends object>(
   return {
     useCache,
     /** What is kept, once storage has been read. */
-    read: () => turn.then(useCache.getState),
+    read: () => ended().then(useCache.getState),
     /** Does nothing if `account` has signed out since it asked the server. */
     change: (account: string | null, next: (data: Data) => Partial<Data>) =>
       inTurn(async () => {

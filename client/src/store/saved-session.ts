@@ -1,4 +1,5 @@
 import { user } from '@moto/core/schemas/account.schemas';
+import { createTurns } from '@moto/core/turns';
 import { z } from 'zod';
 import { readVault, writeVault } from '@/services/token-vault';
 
@@ -39,14 +40,8 @@ export async function loadSession(): Promise<SavedSession | null> {
   return { serverUrl: rider.serverUrl, user: rider.user, demo: rider.demo, token };
 }
 
-let lastSave: Promise<unknown> = Promise.resolve();
-
 /** Writes run in order, so the latest state is the one that stays. */
-function inTurn(write: () => Promise<void>): Promise<void> {
-  const save = lastSave.then(write);
-  lastSave = save.catch(() => undefined);
-  return save;
-}
+const inTurn = createTurns().run;
 
 export function saveRider({ serverUrl, user, demo }: SavedSession): Promise<void> {
   return inTurn(() => writeVault(RIDER_KEY, JSON.stringify({ version: 1, serverUrl, user, demo })));

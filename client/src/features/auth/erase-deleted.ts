@@ -1,3 +1,4 @@
+import { createTurns } from '@moto/core/turns';
 import { Image } from 'expo-image';
 import { openDeviceDatabase } from '@/services/database/open-database';
 import { packStore } from '@/services/pack-store';
@@ -18,11 +19,9 @@ async function erase(): Promise<void> {
   await writeVault(DELETED_KEY, null);
 }
 
-let last: Promise<unknown> = Promise.resolve();
+const turns = createTurns();
 
 /** Erases the noted account from this device, if there is one. */
 export function eraseDeleted(): Promise<void> {
-  const run = last.then(erase);
-  last = run.catch(() => undefined);
-  return run;
+  return turns.run(erase);
 }

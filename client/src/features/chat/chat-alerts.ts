@@ -1,4 +1,5 @@
 import type { Chat } from '@moto/core/schemas/chat.schemas';
+import { createTurns } from '@moto/core/turns';
 import { unreadLabel } from '@/features/inbox/tray';
 import { openDeviceDatabase } from '@/services/database/open-database';
 import { notifications } from '@/services/notifications';
@@ -26,7 +27,7 @@ function raise(chat: Chat): Promise<void> {
 
 /** One alert for each chat with news: raised once, and gone when it is read, deleted or closed. */
 export function createChatAlerts(account: string) {
-  let turn = Promise.resolve();
+  const turns = createTurns();
 
   async function follow(chats: Chat[], onScreen: string | null): Promise<void> {
     const database = await openDeviceDatabase();
@@ -56,5 +57,5 @@ export function createChatAlerts(account: string) {
 
   /** `onScreen` is the path that the rider is looking at. A failure waits for the next change. */
   return (chats: Chat[], onScreen: string | null): Promise<void> =>
-    (turn = turn.then(() => follow(chats, onScreen)).catch(() => undefined));
+    turns.attempt(() => follow(chats, onScreen));
 }

@@ -1,4 +1,5 @@
 import { UNREAD_MAX, type InboxEntry, type InboxPage } from '@moto/core/schemas/inbox.schemas';
+import { createTurns } from '@moto/core/turns';
 import { openDeviceDatabase } from '@/services/database/open-database';
 import { notifications } from '@/services/notifications';
 import type { LocalNotification } from '@/services/notifications-types';
@@ -38,7 +39,7 @@ function toRaise(fresh: InboxEntry[], unreadCount: number): Omit<LocalNotificati
 
 /** Keeps the system's notifications in step with the inbox: each raised once, and gone with it. */
 export function createTray(account: string, readNewest: () => Promise<InboxPage>) {
-  let turn = Promise.resolve();
+  const turns = createTurns();
   let waiting = false;
   let closed = false;
 
@@ -60,8 +61,7 @@ export function createTray(account: string, readNewest: () => Promise<InboxPage>
   }
 
   /** A failure costs nothing: the next message or reconnection tries again. */
-  const inTurn = (work: () => Promise<void>) =>
-    void (turn = turn.then(work).catch(() => undefined));
+  const inTurn = (work: () => Promise<void>) => void turns.attempt(work);
 
   return {
     /** A burst of calls makes one more read. */

@@ -1,4 +1,5 @@
 import type { Entitlement, Receipt } from '@moto/core/schemas/billing.schemas';
+import { createTurns } from '@moto/core/turns';
 import { request, type ApiError, type Connection } from '@/api/request';
 import type { DeviceDatabase } from '@/services/database/types';
 import { isFinalRefusal } from '@/sync/failures';
@@ -21,15 +22,17 @@ interface BillingOptions {
 /** Billing for one account on one server. */
 export function createBilling(options: BillingOptions): Billing {
   const { database, account, connection, stores } = options;
-  let last: Promise<unknown> = Promise.resolve();
+  const turns = createTurns();
 
   /** One at a time, so that an answer from before a purchase cannot arrive after it. */
   function inTurn<Result>(work: () => Promise<Result>): Promise<Result> {
-    const result = last.then(work).finally(async () => {
-      options.onUndelivered((await keptReceipts(database, account)).length > 0);
+    return turns.run(async () => {
+      try {
+        return await work();
+      } finally {
+        options.onUndelivered((await keptReceipts(database, account)).length > 0);
+      }
     });
-    last = result.catch(() => undefined);
-    return result;
   }
 
   async function openShop() {

@@ -1,3 +1,4 @@
+import { createTurns } from '@moto/core/turns';
 import { migrate } from './migrate';
 import type { DeviceDatabase, Sql } from './types';
 
@@ -7,13 +8,7 @@ import type { DeviceDatabase, Sql } from './types';
  * Inside a transaction, use only the `sql` that it hands you.
  */
 export async function createDeviceDatabase(connection: Sql): Promise<DeviceDatabase> {
-  let last: Promise<unknown> = Promise.resolve();
-
-  function inTurn<Result>(work: () => Promise<Result>): Promise<Result> {
-    const result = last.then(work);
-    last = result.catch(() => undefined);
-    return result;
-  }
+  const inTurn = createTurns().run;
 
   const database: DeviceDatabase = {
     run: (statement, params) => inTurn(() => connection.run(statement, params)),

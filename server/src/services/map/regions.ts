@@ -1,4 +1,5 @@
 import { createHash } from 'node:crypto';
+import { createTurns } from '@moto/core/turns';
 import type { Logger } from 'pino';
 import sql from 'sql-template-tag';
 import type { Basemap, Region, Regions, RoadMap, Settings } from '../../config/settings';
@@ -36,7 +37,7 @@ function roadMapOf(regions: Region[]): RoadMap {
 export function followRegions(settings: Settings, basemap: Basemap, log: Logger): Regions {
   let current = roadMapOf([]);
   let listed: Region[] = [];
-  let refreshing = Promise.resolve();
+  const refreshes = createTurns();
   const retired = new Map<string, NodeJS.Timeout>();
   const closing = new AbortController();
   let retry: NodeJS.Timeout | undefined;
@@ -74,9 +75,7 @@ export function followRegions(settings: Settings, basemap: Basemap, log: Logger)
   }
 
   function refresh(db: Queries): Promise<void> {
-    const loading = refreshing.then(() => load(db));
-    refreshing = loading.catch(() => undefined);
-    return loading;
+    return refreshes.run(() => load(db));
   }
 
   return {
@@ -84,7 +83,7 @@ export function followRegions(settings: Settings, basemap: Basemap, log: Logger)
     refresh,
     async close() {
       closing.abort();
-      await refreshing;
+      await refreshes.ended();
       clearTimeout(retry);
       // Nothing would ever refer to the regions of a database in memory again.
       const forgotten = settings.memory ? foldersOf(listed) : [];
