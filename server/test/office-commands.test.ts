@@ -3,21 +3,20 @@ import { once } from 'node:events';
 import { mkdtempSync, readdirSync, readFileSync, rmSync, statSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
-import { fileURLToPath } from 'node:url';
 import { afterAll, beforeAll, expect, test, vi } from 'vitest';
 import { createRider, type TestRider } from './support/api';
+import { FROM_SOURCE, launchCommand } from './support/command';
 import { jpeg } from './support/images';
 import { linkTo, sendReport } from './support/office';
 import { addPhoto } from './support/photos';
 import { uploadRide } from './support/rides';
 
-const PROGRAM = ['--import', 'tsx', fileURLToPath(new URL('../src/main.ts', import.meta.url))];
 const scratch = mkdtempSync(join(tmpdir(), 'moto-office-'));
 const env = { PATH: process.env.PATH, PORT: '0', DATA_DIR: join(scratch, 'data') };
 const addressFile = join(env.DATA_DIR, 'admin.json');
 
 async function run(...args: string[]) {
-  const child = spawn(process.execPath, [...PROGRAM, ...args], { env });
+  const child = spawn(process.execPath, [...FROM_SOURCE, ...args], { env });
   let [output, problem] = ['', ''];
   child.stdout.on('data', (text) => (output += text));
   child.stderr.on('data', (text) => (problem += text));
@@ -30,19 +29,16 @@ function file(name: string, content: string | Buffer) {
   return join(scratch, name);
 }
 
-const child = spawn(process.execPath, PROGRAM, { env: { ...env, LOG_LEVEL: 'debug' } });
-const exited = once(child, 'close');
-let log = '';
-for (const stream of [child.stdout, child.stderr]) stream.on('data', (text) => (log += text));
+const server = launchCommand(FROM_SOURCE, { ...env, LOG_LEVEL: 'debug' });
 
 let url: string, rider: TestRider, witness: TestRider;
 beforeAll(async () => {
-  url = await vi.waitUntil(() => /running at (http:\S+)/.exec(log)?.[1], 100_000);
+  url = await server.url();
   [rider, witness] = [await createRider({ url }), await createRider({ url }, 'twin_cyl')];
 }, 120_000);
 afterAll(async () => {
-  child.kill('SIGKILL');
-  await exited;
+  server.child.kill('SIGKILL');
+  await server.exited;
   rmSync(scratch, { recursive: true });
 });
 vi.setConfig({ testTimeout: 180_000 });
@@ -87,7 +83,7 @@ test('a report is listed, shown with its photos and resolved', async () => {
   const photo = await addPhoto(rider, { tripId: trip.id });
   await sendReport(witness, 'trip', trip.id);
 
-  const listed = spawnSync(process.execPath, [...PROGRAM, 'report', 'list'], { env }).stdout;
+  const listed = spawnSync(process.execPath, [...FROM_SOURCE, 'report', 'list'], { env }).stdout;
   expect(`${listed}`).toContain('"text": "A\\u009b2Jb"');
   const [{ id }] = JSON.parse(`${listed}`);
   await run('report', 'show', id, '--photos', join(scratch, 'seen'));
@@ -124,13 +120,13 @@ test('no share token reaches the log', async () => {
   for (const address of [link.url, `${link.url}/%E0`, `${link.url}/preview.png`]) {
     await (await fetch(address)).arrayBuffer();
   }
-  await vi.waitUntil(() => log.includes('preview.png'), 10_000);
-  expect(log).not.toContain(link.token);
+  await vi.waitUntil(() => server.output.includes('preview.png'), 10_000);
+  expect(server.output).not.toContain(link.token);
 });
 
 test('with the server killed, a command takes the lock itself', async () => {
-  child.kill('SIGKILL');
-  await exited;
+  server.child.kill('SIGKILL');
+  await server.exited;
   expect(await run('account', 'role', rider.email, 'editor')).toMatchObject({ role: 'editor' });
   expect(await run('account', 'restore', rider.email)).toMatchObject({ role: 'editor' });
 });

@@ -1,34 +1,10 @@
 import { at, lineThrough, routeThrough } from '../../../core/test/guidance/riding';
-import { openTestDatabase } from '../device/support/test-database';
-import * as phoneGps from './support/phone-gps';
-import * as phoneVoice from './support/phone-voice';
+import { locations } from './support/phone-gps';
+import { launchProcess, phone, resetPhone } from './support/phone-process';
+import { voice } from './support/phone-voice';
 
-const { locations, resetGps } = phoneGps;
-const { voice } = phoneVoice;
-const mockGps = phoneGps;
-const mockVoice = phoneVoice;
-const mockTasks = new Map();
-const mockKeychain = { entries: new Map(), isLocked: false };
-let mockDatabase, mockAnswer, startT;
+let mockAnswer, startT;
 
-jest.mock('expo-location', () => ({
-  ...jest.requireActual('expo-location'),
-  ...mockGps.nativeLocation,
-}));
-jest.mock('expo-speech', () => mockVoice.nativeSpeech);
-jest.mock('expo-audio', () => mockVoice.nativeAudio);
-jest.mock('expo-task-manager', () => ({ defineTask: (name, task) => mockTasks.set(name, task) }));
-jest.mock('expo-crypto', () => ({ randomUUID: () => require('node:crypto').randomUUID() }));
-jest.mock('expo-router/entry', () => ({}));
-jest.mock('expo-secure-store', () => ({
-  async getItemAsync(key) {
-    if (mockKeychain.isLocked) throw new Error('User interaction is not allowed.');
-    return JSON.stringify(mockKeychain.entries.get(key)) ?? null;
-  },
-}));
-jest.mock('@/services/database/open-database', () => ({
-  openDeviceDatabase: async () => mockDatabase,
-}));
 jest.mock('@/features/planner/find-route', () => ({ findRoute: (body) => mockAnswer(body) }));
 
 const SAVED = require('./fixtures/session-v1.json');
@@ -39,15 +15,9 @@ const RIDER = SAVED['session.token'].account;
 const ELBOW = [at(0, 0), at(2000, 0), at(2000, -2000)];
 const spoken = () => voice.calls.filter((call) => call.startsWith('speak'));
 
-/** A new process, which runs the entry file alone: no screen is ever mounted. */
 function launch(appState: string, system = 'ios') {
-  jest.resetModules();
-  require('react-native').AppState.currentState = appState;
-  require('react-native').Platform.OS = system;
-  require('../../index');
-  const task = mockTasks.get(require('@/services/location/device-location').RIDE_TASK);
-  const deliver = (from: number, to: number) =>
-    task({ data: { locations: locations(from, to, startT) }, error: null });
+  const app = launchProcess(appState, system);
+  const deliver = (from: number, to: number) => app.deliver(locations(from, to, startT));
   async function ride(from: number, to: number, batch = 1) {
     for (let second = from; second < to; second += batch) {
       jest.setSystemTime(startT + (second + batch - 1) * 1000);
@@ -55,7 +25,7 @@ function launch(appState: string, system = 'ios') {
       await jest.advanceTimersByTimeAsync(0);
     }
   }
-  return { ride, deliver, recorder: require('@/features/ride/device-recorder').recorder };
+  return { ride, deliver, recorder: app.recorder };
 }
 
 async function setOff(system = 'ios') {
@@ -70,10 +40,8 @@ async function setOff(system = 'ios') {
 }
 
 beforeEach(async () => {
-  resetGps();
+  await resetPhone(SAVED);
   Object.assign(voice, { calls: [], mode: null, endsByItself: true });
-  mockDatabase = await openTestDatabase();
-  Object.assign(mockKeychain, { entries: new Map(Object.entries(SAVED)), isLocked: false });
   mockAnswer = async () => routeThrough(ELBOW);
   jest.useFakeTimers();
   startT = Date.now();
@@ -98,7 +66,7 @@ test.each([
 
 test('restarted by the system with the keychain locked, it goes on in the rider’s units', async () => {
   await (await setOff()).ride(0, 40);
-  mockKeychain.isLocked = true;
+  phone.isLocked = true;
   await launch('background').ride(40, 100);
   expect(spoken()).toEqual(['speak Head off.', 'speak In 0.3 miles, turn 1.', 'speak Turn 1.']);
 });

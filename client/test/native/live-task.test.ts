@@ -1,31 +1,9 @@
-import * as phoneGps from './support/phone-gps';
-import { openTestDatabase } from '../device/support/test-database';
+import { gps, locations } from './support/phone-gps';
+import { launchProcess, phone, resetPhone } from './support/phone-process';
+import { tray } from './support/phone-tray';
 
-const { gps, locations, resetGps } = phoneGps;
-const mockGps = phoneGps;
-const mockTasks = new Map();
-const mockTray = require('./support/phone-tray');
-const mockKeychain = { entries: new Map(), isLocked: false };
 const mockNetwork = { sent: [], answer: null };
-let mockDatabase;
 
-jest.mock('expo-location', () => ({
-  ...jest.requireActual('expo-location'),
-  ...mockGps.nativeLocation,
-}));
-jest.mock('expo-notifications', () => mockTray.nativeNotifications);
-jest.mock('expo-task-manager', () => ({ defineTask: (name, task) => mockTasks.set(name, task) }));
-jest.mock('expo-crypto', () => ({ randomUUID: () => require('node:crypto').randomUUID() }));
-jest.mock('expo-router/entry', () => ({}));
-jest.mock('expo-secure-store', () => ({
-  async getItemAsync(key) {
-    if (mockKeychain.isLocked) throw new Error('User interaction is not allowed.');
-    return JSON.stringify(mockKeychain.entries.get(key)) ?? null;
-  },
-}));
-jest.mock('@/services/database/open-database', () => ({
-  openDeviceDatabase: async () => mockDatabase,
-}));
 jest.mock('@/api/request', () => ({
   ...jest.requireActual('@/api/request'),
   request(connection, route, input, options) {
@@ -41,22 +19,16 @@ const { account: RIDER, token: TOKEN } = SAVED['session.token'];
 const CLUB = { id: '0b6f1c52-7d1e-4c0a-9a53-2f1e8c7d4a03', name: 'Sunday Switchbacks' };
 let startT;
 
-/** A new Android process, which runs the entry file alone. */
 function launch(appState: string) {
-  jest.resetModules();
-  require('react-native').AppState.currentState = appState;
-  require('react-native').Platform.OS = 'android';
-  require('../../index');
-  const task = mockTasks.get(require('@/services/location/device-location').RIDE_TASK);
-  const { recorder } = require('@/features/ride/device-recorder');
+  const app = launchProcess(appState, 'android');
   const { sender } = require('@/features/go-live/device-sender');
   function deliver(from: number, to: number) {
     jest.setSystemTime(startT + (to - 1) * 1000);
-    return task({ data: { locations: locations(from, to, startT) }, error: null });
+    return app.deliver(locations(from, to, startT));
   }
   const storedCount = async () =>
-    (await require('@/recorder/ride-record').readRide(mockDatabase, RIDER)).fixCount;
-  return { recorder, sender, deliver, storedCount };
+    (await require('@/recorder/ride-record').readRide(phone.database, RIDER)).fixCount;
+  return { recorder: app.recorder, sender, deliver, storedCount };
 }
 
 async function ridingLive() {
@@ -72,10 +44,7 @@ async function ridingLive() {
 }
 
 beforeEach(async () => {
-  resetGps();
-  mockTray.tray.clear();
-  mockDatabase = await openTestDatabase();
-  Object.assign(mockKeychain, { entries: new Map(Object.entries(SAVED)), isLocked: false });
+  await resetPhone(SAVED);
   mockNetwork.answer = async () => ({ now: Date.now() });
   jest.useFakeTimers();
   startT = Date.now();
@@ -119,11 +88,11 @@ test('a request that hangs is given up in time, and later fixes do not wait for 
 
 test('a locked keychain costs reports and no fix, until it opens', async () => {
   await ridingLive();
-  mockKeychain.isLocked = true;
+  phone.isLocked = true;
   const { deliver, storedCount } = launch('background');
   await deliver(30, 40);
   expect([await storedCount(), mockNetwork.sent]).toEqual([40, []]);
-  mockKeychain.isLocked = false;
+  phone.isLocked = false;
   await deliver(40, 50);
   expect(mockNetwork.sent.at(-1).body.type).toBe('pos');
 });
@@ -135,5 +104,5 @@ test('an end that the rider did not ask for is notified with the screen off', as
   mockNetwork.answer = () => Promise.reject(new ApiError(404, 'liveEnded', 'It has ended.'));
   await deliver(30, 41);
   await jest.advanceTimersByTimeAsync(0);
-  expect(mockTray.tray.get('ride.live').content.title).toBe('Live tracking is off');
+  expect(tray.get('ride.live').content.title).toBe('Live tracking is off');
 });

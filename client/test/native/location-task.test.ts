@@ -1,47 +1,18 @@
-import * as phoneGps from './support/phone-gps';
-import { openTestDatabase } from '../device/support/test-database';
+import { gps, locations } from './support/phone-gps';
+import { launchProcess, phone, resetPhone } from './support/phone-process';
+import { tray } from './support/phone-tray';
 
 const RIDER = 'https://club.example.com|6f1c1c1e-0c55-4a0e-9d3a-6a5d1f1b2c01';
-const { gps, locations, resetGps } = phoneGps;
-const mockGps = phoneGps;
-const mockTasks = new Map();
-const mockTray = require('./support/phone-tray');
-const { tray } = mockTray;
-let mockDatabase;
 
-jest.mock('expo-location', () => ({
-  ...jest.requireActual('expo-location'),
-  ...mockGps.nativeLocation,
-}));
-jest.mock('expo-notifications', () => mockTray.nativeNotifications);
-jest.mock('expo-task-manager', () => ({ defineTask: (name, task) => mockTasks.set(name, task) }));
-jest.mock('expo-crypto', () => ({ randomUUID: () => require('node:crypto').randomUUID() }));
-jest.mock('expo-router/entry', () => ({}));
-jest.mock('@/services/database/open-database', () => ({
-  openDeviceDatabase: async () => mockDatabase,
-}));
-
-/** A new process, which runs the entry file alone: no route, no screen and no session. */
 function launch(appState: string, os = 'ios') {
-  jest.resetModules();
-  mockTasks.clear();
-  require('react-native').AppState.currentState = appState;
-  require('react-native').Platform.OS = os;
-  require('../../index');
-  const task = mockTasks.get(require('@/services/location/device-location').RIDE_TASK);
-  const { recorder } = require('@/features/ride/device-recorder');
+  const app = launchProcess(appState, os);
   const stored = () =>
     require('@/store/records/recordings').readFixes(
-      mockDatabase,
+      phone.database,
       RIDER,
-      recorder.state.getState().ride.recordingId,
+      app.recorder.state.getState().ride.recordingId,
     );
-  return {
-    recorder,
-    task,
-    stored,
-    deliver: (batch) => task({ data: { locations: batch }, error: null }),
-  };
+  return { ...app, stored };
 }
 
 async function riding(os = 'ios') {
@@ -52,11 +23,7 @@ async function riding(os = 'ios') {
   return app;
 }
 
-beforeEach(async () => {
-  resetGps();
-  tray.clear();
-  mockDatabase = await openTestDatabase();
-});
+beforeEach(() => resetPhone());
 
 test('the task is started with options that keep every fix coming, and ends at Stop', async () => {
   const { recorder } = await riding();

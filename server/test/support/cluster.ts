@@ -1,13 +1,12 @@
-import { execFile, spawn } from 'node:child_process';
-import { once } from 'node:events';
+import { execFile } from 'node:child_process';
 import { mkdtemp, rm } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { promisify } from 'node:util';
 import pg from 'pg';
-import { vi } from 'vitest';
 import { MANIFEST_FILE } from '../../src/config/paths';
 import { apiAt, type TestRider } from './api';
+import { launchCommand } from './command';
 import { createPostgresDatabase } from './test-database';
 
 const ROOT = join(MANIFEST_FILE, '..');
@@ -30,23 +29,17 @@ export async function openCluster() {
   const ends = [];
 
   async function start() {
-    const child = spawn(process.execPath, [join(ROOT, 'dist/main.js'), 'serve'], {
-      env: { PORT: '0', DATA_DIR: dataDir, DATABASE_URL: postgres.url },
+    const run = launchCommand([join(ROOT, 'dist/main.js'), 'serve'], {
+      PORT: '0',
+      DATA_DIR: dataDir,
+      DATABASE_URL: postgres.url,
     });
-    const exited = once(child, 'close');
-    async function end(signal: NodeJS.Signals) {
-      child.kill(signal);
-      return (await exited)[0];
+    function end(signal: NodeJS.Signals) {
+      run.child.kill(signal);
+      return run.exited;
     }
     ends.push(end);
-    let output = '';
-    for (const stream of [child.stdout, child.stderr])
-      stream.on('data', (text) => (output += text));
-    const url = await vi.waitUntil(() => {
-      if (child.exitCode !== null) throw new Error(output);
-      return /running at (http:[^\s"]+)/.exec(output)?.[1];
-    }, 100_000);
-    return { url, end, output: () => output };
+    return { url: await run.url(), end, output: () => run.output };
   }
 
   return {
