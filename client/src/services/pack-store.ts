@@ -1,5 +1,6 @@
 import { Directory, File, Paths } from 'expo-file-system';
 import { deleteAsync } from 'expo-file-system/legacy';
+import { nextTask } from './next-task';
 import type { PackStore } from './pack-store-types';
 
 /** Writes are synchronous, so the screen gets a turn this often. */
@@ -21,7 +22,7 @@ export const packStore: PackStore = {
       file.create({ intermediates: true, overwrite: true });
       file.write(bytes);
       if (Date.now() - burstStart < LONGEST_BURST_MS) continue;
-      await new Promise((resume) => setTimeout(resume));
+      await nextTask();
       burstStart = Date.now();
     }
   },

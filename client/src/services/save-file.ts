@@ -1,5 +1,6 @@
 import { File, Paths } from 'expo-file-system';
 import { shareAsync } from 'expo-sharing';
+import { nextTask } from './next-task';
 
 /** Hands a text file to the rider through the share sheet. */
 export async function saveTextFile(name: string, mimeType: string, pieces: Iterable<string>) {
@@ -8,7 +9,7 @@ export async function saveTextFile(name: string, mimeType: string, pieces: Itera
   for (const piece of pieces) {
     file.write(piece, { append: true });
     // A long ride takes seconds to write, and the screen must go on drawing.
-    await new Promise((resolve) => setTimeout(resolve, 0));
+    await nextTask();
   }
   await shareAsync(file.uri, { mimeType });
 }

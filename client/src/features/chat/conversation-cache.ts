@@ -1,5 +1,6 @@
 import type { ChatMessage } from '@moto/core/schemas/chat-message';
 import type { QueryClient } from '@tanstack/react-query';
+import { nextTask } from '@/services/next-task';
 import {
   caughtUp,
   withArrival,
@@ -36,7 +37,7 @@ export function createConversationCache(
       const held = query?.state.data;
       if (query?.state.fetchStatus === 'fetching') {
         await query.promise?.catch(() => undefined);
-        await new Promise((resolve) => setTimeout(resolve));
+        await nextTask();
         continue;
       }
       if (!held) return;

@@ -1,3 +1,4 @@
+import { batchesOf } from '@moto/core/batches';
 import type { TrackRange } from '@moto/core/schemas/track.schemas';
 import { CHUNK_FIXES, decodeChunk, toChunks } from '@moto/core/track/chunk-codec';
 import { coversRanges, type ChunkSpan } from '@moto/core/track/coverage';
@@ -33,8 +34,7 @@ export async function storeChunks(
   recordingId: string,
   chunks: TrackChunk[],
 ): Promise<void> {
-  for (let at = 0; at < chunks.length; at += CHUNKS_PER_INSERT) {
-    const some = chunks.slice(at, at + CHUNKS_PER_INSERT);
+  for (const some of batchesOf(chunks, CHUNKS_PER_INSERT)) {
     await sql.run(
       `INSERT OR IGNORE INTO track_chunks VALUES ${some.map(() => '(?, ?, ?, ?, ?)').join(', ')}`,
       some.flatMap((chunk) => [account, recordingId, chunk.firstIndex, chunk.count, chunk.bytes]),

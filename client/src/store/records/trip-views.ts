@@ -2,6 +2,7 @@ import type { Trip } from '@moto/core/schemas/trip.schemas';
 import { PIPELINE_VERSION } from '@moto/core/track/pipeline';
 import { tripViewInSteps, VIEW_VERSION, type TripView } from '@moto/core/track/trip-view';
 import type { Sql } from '@/services/database/types';
+import { nextTask } from '@/services/next-task';
 import { readChunksOfRanges } from './recordings';
 import { deleteValue, readValue, writeValue } from './values';
 
@@ -30,7 +31,7 @@ export async function inSlices<Result>(steps: Generator<void, Result>): Promise<
   for (let step = steps.next(); ; step = steps.next()) {
     if (step.done) return step.value;
     if (Date.now() - since < SLICE_MS) continue;
-    await new Promise((resume) => setTimeout(resume, 0));
+    await nextTask();
     since = Date.now();
   }
 }

@@ -1,4 +1,5 @@
 import { randomUUID } from 'node:crypto';
+import { batchesOf } from '@moto/core/batches';
 import sql from 'sql-template-tag';
 import { json } from '../../db/columns';
 import type { Transaction } from '../../db/database';
@@ -18,14 +19,10 @@ interface Stored extends Line {
   held: boolean;
 }
 
-function* batchesOf<Item>(items: readonly Item[]) {
-  for (let from = 0; from < items.length; from += BATCH) yield items.slice(from, from + BATCH);
-}
-
 /** The ids of the sections whose line has not changed, which is nearly all of them. */
 async function unchangedIds(tx: Transaction, sections: readonly BuiltSection[]) {
   const ids = new Map<BuiltSection, string>();
-  for (const batch of batchesOf(sections)) {
+  for (const batch of batchesOf(sections, BATCH)) {
     const rows = await tx.query<{ id: string; polyline: string }>(sql`
       SELECT id, polyline FROM sections
       WHERE polyline = ANY (${batch.map(({ polyline }) => polyline)}::text[]) ORDER BY id`);
@@ -41,7 +38,7 @@ async function unchangedIds(tx: Transaction, sections: readonly BuiltSection[]) 
 /** For each section, the stored ones in its box that are not yet spoken for. */
 async function neighbours(tx: Transaction, sections: BuiltSection[], taken: ReadonlySet<string>) {
   const found: [BuiltSection, Stored[]][] = [];
-  for (const batch of batchesOf(sections)) {
+  for (const batch of batchesOf(sections, BATCH)) {
     const rows = await tx.query<{ place: number; stored: Stored[] }>(sql`
       SELECT place, json_agg(json_build_object('id', id, 'polyline', polyline, 'oneWay', one_way,
         'lengthM', length_m, 'held', ${ON_THE_MAP}) ORDER BY id) AS stored
@@ -58,7 +55,7 @@ async function neighbours(tx: Transaction, sections: BuiltSection[], taken: Read
 }
 
 async function write(tx: Transaction, sections: (BuiltSection & { id: string })[]) {
-  for (const batch of batchesOf(sections)) {
+  for (const batch of batchesOf(sections, BATCH)) {
     const rows = batch.map((section) => ({ ...section, bounds: boxText(section.bounds) }));
     await tx.query(sql`
       INSERT INTO sections AS old

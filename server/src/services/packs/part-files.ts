@@ -1,6 +1,7 @@
 import { readFile } from 'node:fs/promises';
 import { promisify } from 'node:util';
 import { gunzip } from 'node:zlib';
+import { batchesOf } from '@moto/core/batches';
 import { glyphPath, graphPath, tilePath, type PackFile } from '@moto/core/packs/pack-layout';
 import { GLYPH_RANGES } from '@moto/core/schemas/map.schemas';
 import { tileIdToZxy } from 'pmtiles';
@@ -18,8 +19,8 @@ const unpack = promisify(gunzip);
 
 async function inBatches<Item>(items: Item[], fileOf: (item: Item) => Promise<PackFile>) {
   const files: PackFile[] = [];
-  for (let first = 0; first < items.length; first += AT_ONCE) {
-    files.push(...(await Promise.all(items.slice(first, first + AT_ONCE).map(fileOf))));
+  for (const batch of batchesOf(items, AT_ONCE)) {
+    files.push(...(await Promise.all(batch.map(fileOf))));
   }
   return files;
 }
