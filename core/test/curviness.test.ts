@@ -1,8 +1,9 @@
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
 import { offsetBy, type LatLon } from '../src/geo/distance';
-import { bendsAlong, curvinessOf, CURVY, SUPER_CURVY } from '../src/roads/curviness';
+import { bendsAlong, CURVY, SUPER_CURVY } from '../src/roads/curviness';
 import { overlapWith } from '../src/roads/overlap';
+import { curvinessOf } from './curviness-of';
 
 const START = { lat: 46.5, lon: 10.45 };
 const runs = { seed: 7, numRuns: 60 };

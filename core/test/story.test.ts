@@ -2,7 +2,7 @@ import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 import { decodePolyline } from '../src/geo/polyline';
 import type { TrackRange } from '../src/schemas/track.schemas';
-import { analyzeFixes, analyzeRanges, sourceOf } from '../src/track/analysis';
+import { analyzeFixes, analyzeRanges } from '../src/track/analysis';
 import { toChunks } from '../src/track/chunk-codec';
 import type { Fix } from '../src/track/fix';
 import { speedLine } from '../src/track/speed-line';
@@ -125,6 +125,16 @@ describe('gaps and pauses', () => {
     ]);
   });
 });
+
+/** Traces the `index` of a point, a stop or a gap's end back to the stored fix. */
+function sourceOf({ runs = [] }, index: number) {
+  let source = { range: 0, fixIndex: index };
+  for (const run of runs) {
+    if (run.index > index) break;
+    source = { range: run.range, fixIndex: run.fixIndex + index - run.index };
+  }
+  return source;
+}
 
 it('traces every point to its stored fix, however the trip is cut', () => {
   const fixes = simulated(1500);

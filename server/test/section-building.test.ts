@@ -1,8 +1,9 @@
 import { existsSync } from 'node:fs';
 import { offsetBy } from '@moto/core/geo/distance';
 import { decodePolyline } from '@moto/core/geo/polyline';
-import { bendsAlong, curvinessOf, CURVY, SUPER_CURVY } from '@moto/core/roads/curviness';
+import { bendsAlong, CURVY, SUPER_CURVY } from '@moto/core/roads/curviness';
 import { overlapWith } from '@moto/core/roads/overlap';
+import { curvinessOf } from '@moto/core/test/curviness-of';
 import { realDataPath } from '@moto/core/test/real-data';
 import { beforeAll, describe, expect, test } from 'vitest';
 import { pointOf, type Extract, type Tags } from '../src/map-import/extract';

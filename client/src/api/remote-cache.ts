@@ -1,6 +1,7 @@
 import type { Contract } from '@moto/core/schemas/contract';
 import { contracts, type RouteName } from '@moto/core/schemas/contracts';
 import { createTurns } from '@moto/core/turns';
+import { DAY_MS } from '@moto/core/units/time';
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { hashKey, type InfiniteData, type Query } from '@tanstack/react-query';
 import { z } from 'zod';
@@ -12,7 +13,7 @@ export const REMOTE_KEY = 'remote';
 export type RemoteKey = [typeof REMOTE_KEY, string, RouteName, 'one' | 'pages', object];
 
 const STORAGE_KEY = 'remote-cache';
-const LIFETIME_MS = 7 * 24 * 3_600_000;
+const LIFETIME_MS = 7 * DAY_MS;
 const SAVE_DELAY_MS = 300;
 const KEPT_ANSWERS = 100;
 const KEPT_PAGES = 3;

@@ -1,4 +1,5 @@
 import type { RouteName } from '@moto/core/schemas/contracts';
+import { HOUR_MS } from '@moto/core/units/time';
 import {
   infiniteQueryOptions,
   useInfiniteQuery,
@@ -35,7 +36,7 @@ interface RemoteOptions {
   enabled?: boolean;
 }
 
-const KEPT_FRESH_MS = 3_600_000;
+const KEPT_FRESH_MS = HOUR_MS;
 
 /** The start of the keys of one route's answers, for changing them in place. */
 export const remoteKey = (route: RouteName) => [REMOTE_KEY, useSession.getState().account, route];

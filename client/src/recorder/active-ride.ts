@@ -1,5 +1,6 @@
 import type { Fix, FixMark } from '@moto/core/track/fix';
 import { suggestTitle } from '@moto/core/track/title';
+import { HOUR_MS } from '@moto/core/units/time';
 import { appendFixes, readFixes } from '@/store/records/recordings';
 import type { RecorderEnvironment } from './environment';
 import { createFreshFixGate } from './fresh-fixes';
@@ -9,12 +10,12 @@ import { RideOffWatch } from './ride-off';
 import { readRidePlan, writeRidePlan, type RidePlan } from './ride-plan';
 import {
   isWatching,
+  newRecord,
   readLastBike,
   readRide,
   turnRideIntoTrip,
   writeRide,
   writeRider,
-  type RidePhase,
   type RideRecord,
 } from './ride-record';
 import { Segment } from './segment';
@@ -22,23 +23,7 @@ import { Segment } from './segment';
 /** A restart that is quicker than this has missed no more than a short tunnel would hide. */
 const REAL_BREAK_MS = 30_000;
 /** Covers a long lunch, and does not run all night. */
-const WATCH_PAUSE_MS = 6 * 3_600_000;
-
-function newRecord(env: RecorderEnvironment, phase: RidePhase): RideRecord {
-  const now = env.now();
-  return {
-    version: 1,
-    tripId: env.newId(),
-    recordingId: env.newId(),
-    phase,
-    startedAt: now,
-    timeZone: env.timeZone(),
-    fixCount: 0,
-    elapsedMs: 0,
-    aliveAt: now,
-    nextMark: null,
-  };
-}
+const WATCH_PAUSE_MS = 6 * HOUR_MS;
 
 /**
  * One account's ride. It changes in memory at once, and `write` brings the database up to date.

@@ -6,6 +6,7 @@ import { inheritanceOf, retirePlan } from '@/store/records/plans';
 import { deleteRecording, sealRecording } from '@/store/records/recordings';
 import { addRecordedTrip } from '@/store/records/trips';
 import { deleteValue, readValue, writeValue } from '@/store/records/values';
+import type { RecorderEnvironment } from './environment';
 import { readRidePlan, writeRidePlan } from './ride-plan';
 
 /** `stopped` is between Stop and Save. */
@@ -32,6 +33,22 @@ export interface RideRecord {
   watchUntil?: number;
   /** Takes the changes of the clock in this segment out of the times of its fixes. */
   clockShiftMs?: number;
+}
+
+export function newRecord(env: RecorderEnvironment, phase: RidePhase): RideRecord {
+  const now = env.now();
+  return {
+    version: 1,
+    tripId: env.newId(),
+    recordingId: env.newId(),
+    phase,
+    startedAt: now,
+    timeZone: env.timeZone(),
+    fixCount: 0,
+    elapsedMs: 0,
+    aliveAt: now,
+    nextMark: null,
+  };
 }
 
 export type RideDetails = Pick<TripFields, 'title' | 'bikeId' | 'visibility'>;

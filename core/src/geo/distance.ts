@@ -16,6 +16,9 @@ export function distanceBetween(a: LatLon, b: LatLon): number {
   return 2 * EARTH_RADIUS_M * Math.asin(Math.min(1, halfChord));
 }
 
+export const lengthOfLine = (line: readonly LatLon[]) =>
+  line.reduce((sum, point, at) => sum + distanceBetween(line[at - 1] ?? point, point), 0);
+
 /** The same meridian, written between -180 and 180. */
 export function wrapLongitude(lon: number): number {
   return lon >= -180 && lon <= 180 ? lon : lon - 360 * Math.round(lon / 360);

@@ -1,11 +1,12 @@
 import { ICalCalendar, ICalEventStatus } from 'ical-generator';
 import { tripFileStem } from '../gpx/file-name';
 import type { Getaway } from '../schemas/getaway.schemas';
+import { HOUR_MS } from '../units/time';
 
 export const CALENDAR_MEDIA_TYPE = 'text/calendar';
 
 /** A getaway has no end of its own, and an entry without one is a sliver in most calendars. */
-const ENTRY_MS = 4 * 3_600_000;
+const ENTRY_MS = 4 * HOUR_MS;
 
 /** The format forbids these two, and the library lets them through. */
 const asText = (typed: string) => typed.replace(/\r\n?/g, '\n').replaceAll('\x7f', '');

@@ -1,7 +1,5 @@
 import { wallClock } from '../units/dates';
-
-const MINUTE_MS = 60_000;
-const DAY_MS = 86_400_000;
+import { DAY_MS, MINUTE_MS } from '../units/time';
 
 /** The calendar and clock of a zone at an instant: "2027-03-28T09:00". */
 export const localStartOf = (instant: string | number, timeZone: string) =>

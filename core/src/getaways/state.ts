@@ -1,4 +1,5 @@
 import type { GetawayCard, GetawayState } from '../schemas/getaway.schemas';
+import { HOUR_MS } from '../units/time';
 
 export const DONE_AFTER_HOURS = 24;
 
@@ -7,6 +8,6 @@ export function stateAt(
   { state, startsAt }: Pick<GetawayCard, 'state' | 'startsAt'>,
   now: number,
 ): GetawayState {
-  const over = now >= Date.parse(startsAt) + DONE_AFTER_HOURS * 3_600_000;
+  const over = now >= Date.parse(startsAt) + DONE_AFTER_HOURS * HOUR_MS;
   return state === 'upcoming' && over ? 'done' : state;
 }

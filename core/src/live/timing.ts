@@ -1,13 +1,14 @@
 import type { LiveSignal, ReportReceipt } from '../schemas/live-messages';
+import { HOUR_MS } from '../units/time';
 
 export const REPORT_EVERY_MS = 10_000;
 export const STALE_AFTER_MS = 60_000;
 export const SESSION_HOURS = 12;
-export const SESSION_MS = SESSION_HOURS * 3_600_000;
+export const SESSION_MS = SESSION_HOURS * HOUR_MS;
 export const LATE_AFTER_MS = 30_000;
 /** Under one interval, so that a report from the future cannot shut out the next true one. */
-export const AHEAD_AT_MOST_MS = 5000;
-export const SIGNAL_SHOWS_MS = 10 * 60_000;
+const AHEAD_AT_MOST_MS = 5000;
+const SIGNAL_SHOWS_MS = 10 * 60_000;
 
 // Every instant here is by the server's clock.
 

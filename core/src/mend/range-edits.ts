@@ -14,7 +14,7 @@ export interface Stretch {
 export const riddenCount = (ranges: Ranges) => sizeOf(ranges.filter(({ use }) => use === 'ridden'));
 
 /** What comes before the ridden fix at `place`, and the rest. */
-export function splitAt(ranges: Ranges, place: number): [TrackRange[], TrackRange[]] {
+function splitAt(ranges: Ranges, place: number): [TrackRange[], TrackRange[]] {
   let left = place;
   for (const [at, range] of ranges.entries()) {
     if (range.use !== 'ridden') continue;

@@ -1,5 +1,6 @@
 import { wrapLongitude, type LatLon } from '../geo/distance';
 import { localTime } from '../units/dates';
+import { MINUTE_MS } from '../units/time';
 
 /** What a photo's EXIF says. */
 export interface PhotoFacts {
@@ -16,7 +17,6 @@ export interface TimedPoint extends LatLon {
 }
 
 const CLOCK = /^(\d{4})[:-](\d\d)[:-](\d\d)[ T](\d\d:\d\d:\d\d)/;
-const MINUTE_MS = 60_000;
 /** A photo of the bike before setting off, or after arriving, belongs at that end. */
 const NEAR_ENDS_MS = 30 * MINUTE_MS;
 

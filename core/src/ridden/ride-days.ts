@@ -1,7 +1,7 @@
-const HOUR_MS = 3_600_000;
+import { HOUR_MS } from '../units/time';
 
 /** The ride to the meeting point counts, so trips can be attached this long before the start. */
-export const EARLY_HOURS = 6;
+const EARLY_HOURS = 6;
 const SAME_DAY_HOURS = 18;
 const TOUR_HOURS = 14 * 24;
 

@@ -125,12 +125,6 @@ export function bendsAlong(line: readonly LatLon[], isJunction: readonly boolean
   return { alongM, bendM: outsideTowns(bendM, alongM, isJunction) };
 }
 
+/** From 0 for a straight road towards 1 for nothing but tight bends. */
 export const curvinessFrom = (bendM: number, lengthM: number) =>
   lengthM > 0 ? 1 - 0.5 ** (bendM / lengthM / HALF_SCORE_SHARE) : 0;
-
-/** From 0 for a straight road towards 1 for nothing but tight bends. `tags` are OpenStreetMap's. */
-export function curvinessOf(line: readonly LatLon[], tags?: RoadTags): number {
-  if (line.length < 3 || (tags && !takesBends(tags))) return 0;
-  const { alongM, bendM } = bendsAlong(line);
-  return curvinessFrom(bendM.at(-1) ?? 0, alongM.at(-1) ?? 0);
-}

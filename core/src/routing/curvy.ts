@@ -11,7 +11,7 @@ import { throughRoads } from './through-roads';
 export type CurvyMode = Exclude<RouteMode, 'fastest'>;
 
 /** The most that each mode may take, as a multiple of the fastest duration. */
-export const DETOUR_CAPS: Record<CurvyMode, number> = { curvy: 1.4, supercurvy: 1.8 };
+const DETOUR_CAPS: Record<CurvyMode, number> = { curvy: 1.4, supercurvy: 1.8 };
 
 /** From the strongest liking for bends to the mildest, which is tried if the others overrun. */
 const TASTES: Record<CurvyMode, Taste[]> = {

@@ -1,14 +1,11 @@
-import { distanceBetween } from '../geo/distance';
+import { lengthOfLine } from '../geo/distance';
 import { RoadFlag } from './road-kinds';
 import { decodeTile, encodeTile } from './tile-codec';
 import { lineOf, recordsOf, type Edge, type Junction, type TileRecords } from './tile-records';
 
 const spotOn = (way: number, lat = 0, lon = 0) => `${way} ${lat} ${lon}`;
 
-function lengthOf(edge: Pick<Edge, 'from' | 'shape' | 'to'>): number {
-  const line = lineOf(edge);
-  return line.reduce((sum, point, at) => sum + distanceBetween(line[at - 1] ?? point, point), 0);
-}
+const lengthOf = (edge: Pick<Edge, 'from' | 'shape' | 'to'>) => lengthOfLine(lineOf(edge));
 
 /** Cuts an edge wherever another extract knows of a junction on its way. */
 function cutAt(junctions: Map<string, Junction>, edge: Edge): Edge[] {

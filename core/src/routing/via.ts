@@ -1,4 +1,10 @@
-import { distanceBetween, RADIANS_PER_DEGREE, wrapLongitude, type LatLon } from '../geo/distance';
+import {
+  distanceBetween,
+  lengthOfLine,
+  RADIANS_PER_DEGREE,
+  wrapLongitude,
+  type LatLon,
+} from '../geo/distance';
 import type { Stop } from './legs';
 import type { Network } from './network';
 import { RoadFlag } from './road-kinds';
@@ -12,9 +18,6 @@ const ROUNDING_M = 1.5;
 /** The rest may be roundabouts and split carriageways, whose other side is ridden. */
 const LEAST_SHARE_FOLLOWED = 0.6;
 
-const lengthOf = (line: readonly LatLon[]) =>
-  line.reduce((sum, point, at) => sum + distanceBetween(line[at - 1] ?? point, point), 0);
-
 /** A line without the ends that lie on cut-off roads, or null if that leaves all or too little of it. */
 export function connectedPart(network: Network, line: readonly LatLon[]): LatLon[] | null {
   const isConnected = (point: LatLon) =>
@@ -22,7 +25,7 @@ export function connectedPart(network: Network, line: readonly LatLon[]): LatLon
   const first = line.findIndex(isConnected);
   if (first < 0) return null;
   const part = line.slice(first, line.findLastIndex(isConnected) + 1);
-  const isMost = lengthOf(part) >= lengthOf(line) * LEAST_SHARE_FOLLOWED;
+  const isMost = lengthOfLine(part) >= lengthOfLine(line) * LEAST_SHARE_FOLLOWED;
   return part.length < line.length && isMost ? part : null;
 }
 

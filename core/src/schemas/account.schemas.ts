@@ -16,7 +16,7 @@ export const email = z
 const password = z
   .string('Enter a password.')
   .max(200, 'A password can have at most 200 characters.');
-export const newPassword = password.min(8, 'Use at least 8 characters.');
+const newPassword = password.min(8, 'Use at least 8 characters.');
 export const displayName = typedText('Display name', 2, 40);
 const mailedToken = z.string().min(1).max(200);
 

@@ -4,7 +4,7 @@ import type { Contract } from './contract';
 import { riderCard } from './rider-card';
 import { bikeCategory } from './rider-facts';
 
-export const FIRST_BIKE_YEAR = 1900;
+const FIRST_BIKE_YEAR = 1900;
 
 /** The upper bound, next year, needs a clock: see `bikeYearProblem`. */
 const year = z

@@ -5,7 +5,7 @@ import { listedGroup } from './group-card';
 import { pageOf, paging } from './paging';
 import { riderCard } from './rider-card';
 
-export const MAX_INVITED_AT_ONCE = 100;
+const MAX_INVITED_AT_ONCE = 100;
 
 export const groupRiderParams = idParams.extend({ userId: id });
 export const groupAnswer = z.object({

@@ -10,7 +10,7 @@ import { listedRider } from './rider.schemas';
 
 export const MAX_GROUP_MEMBERS = 1000;
 
-export const groupName = typedText('Name', 1, 50);
+const groupName = typedText('Name', 1, 50);
 
 export const group = listedGroup.extend({
   /** Null for an invitee, and where the owner is hidden from the viewer. */

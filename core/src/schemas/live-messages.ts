@@ -11,11 +11,10 @@ export const livePlace = z.object({
 });
 
 /** The speed is null where the GPS gave none, or the rider keeps speeds to themselves. */
-export const livePosition = livePlace.extend({
+const livePosition = livePlace.extend({
   speedMs: z.number().min(0).max(1000).nullable(),
   t: instant,
 });
-export type LivePosition = z.infer<typeof livePosition>;
 
 export const posMessage = z.object({
   type: z.literal('pos'),

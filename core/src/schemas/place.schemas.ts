@@ -2,7 +2,7 @@ import { z } from 'zod';
 import { typedText } from './common';
 import type { Contract } from './contract';
 
-export const PLACE_KINDS = ['town', 'pass', 'road', 'coordinates'] as const;
+const PLACE_KINDS = ['town', 'pass', 'road', 'coordinates'] as const;
 
 export const foundPlace = z.object({
   /** Unique within one answer. Not to be stored. */

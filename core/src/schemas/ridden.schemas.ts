@@ -9,7 +9,6 @@ export const MAX_ATTACHED_TRIPS = 10;
 
 /** Someone who came, with those of their attached trips that the viewer may see anyway. */
 const companion = listedRider.extend({ trips: z.array(tripCard) });
-export type Companion = z.infer<typeof companion>;
 
 const attachment = z.object({ id, tripId: id });
 

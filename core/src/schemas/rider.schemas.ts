@@ -36,7 +36,6 @@ export const riderProfile = listedRider.extend({
 export type RiderProfile = z.infer<typeof riderProfile>;
 
 const pendingRequest = listedRider.extend({ note: z.string().nullable(), sentAt: timestamp });
-export type PendingRequest = z.infer<typeof pendingRequest>;
 
 const blockedRider = riderCard.omit({ avatarUrl: true }).extend({ blockedAt: timestamp });
 export type BlockedRider = z.infer<typeof blockedRider>;

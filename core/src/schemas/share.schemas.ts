@@ -6,7 +6,7 @@ import { sharedTrip } from './shared-trip.schemas';
 export const SHARE_TOKEN_BYTES = 16;
 
 /** Long enough for 128 bits in base64url or in hex. */
-export const shareToken = z
+const shareToken = z
   .string()
   .regex(/^[\w-]{22,64}$/, 'A token has 22 to 64 letters, digits, dashes or underscores.');
 

@@ -22,7 +22,7 @@ function isTimeZone(name: string): boolean {
     return false;
   }
 }
-export const timeZone = z.string().max(64).refine(isTimeZone, 'This is not a known time zone.');
+const timeZone = z.string().max(64).refine(isTimeZone, 'This is not a known time zone.');
 
 const answered = z.array(typedText('An answer', 0, 80)).max(1000);
 /** A time in milliseconds. The next mend counts on from it, so it must leave room. */

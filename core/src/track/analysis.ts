@@ -12,7 +12,7 @@ export interface Incident {
 }
 
 /** A fix of a trip: the place of its range in the trip's ranges, and its own in the recording. */
-export interface FixSource {
+interface FixSource {
   range: number;
   fixIndex: number;
 }
@@ -126,14 +126,4 @@ export function analyzeRanges(
   chunksByRecording: ChunksByRecording,
 ): TrackAnalysis {
   return atOnce(analyzeRangesInSteps(ranges, chunksByRecording));
-}
-
-/** Traces the `index` of a point, a stop or a gap's end back to the stored fix. */
-export function sourceOf({ runs = [] }: TrackAnalysis, index: number): FixSource {
-  let source = { range: 0, fixIndex: index };
-  for (const run of runs) {
-    if (run.index > index) break;
-    source = { range: run.range, fixIndex: run.fixIndex + index - run.index };
-  }
-  return source;
 }

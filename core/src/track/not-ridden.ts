@@ -1,4 +1,4 @@
-import { distanceBetween, type LatLon } from '../geo/distance';
+import { lengthOfLine } from '../geo/distance';
 import { encodePolyline } from '../geo/polyline';
 import { rankShapePoints } from '../geo/simplify';
 import type { TrackRange } from '../schemas/track.schemas';
@@ -15,9 +15,6 @@ export interface Crossing {
   afterM: number;
   lengthM: number;
 }
-
-const lengthOf = (line: readonly LatLon[]) =>
-  line.reduce((sum, point, at) => sum + distanceBetween(line[at - 1] ?? point, point), 0);
 
 /** The stretches marked as not ridden, each joined to the riding on either side of it. */
 export function crossingsOf(
@@ -46,7 +43,7 @@ export function crossingsOf(
       t: first.t,
       durationS: Math.round((last.t - first.t) / 1000),
       afterM: before?.distanceM ?? 0,
-      lengthM: Math.round(lengthOf(line)),
+      lengthM: Math.round(lengthOfLine(line)),
     };
   });
 }

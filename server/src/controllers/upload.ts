@@ -1,5 +1,6 @@
 import { mkdir, mkdtemp, readdir, rm, stat } from 'node:fs/promises';
 import { join } from 'node:path';
+import { DAY_MS, HOUR_MS } from '@moto/core/units/time';
 import type { Request, Response } from 'express';
 import multer, { MulterError } from 'multer';
 import type { z } from 'zod';
@@ -28,8 +29,8 @@ export interface Upload<Fields> {
 
 /** Room for the boundaries and the text fields. */
 const FRAMING_BYTES = 64_000;
-const ABANDONED_MS = 86_400_000;
-const SWEEP_EVERY_MS = 3_600_000;
+const ABANDONED_MS = DAY_MS;
+const SWEEP_EVERY_MS = HOUR_MS;
 
 const uploadsIn = ({ dataDir }: Pick<Settings, 'dataDir'>) => join(dataDir, 'uploads');
 const removeFolder = (path: string) => rm(path, { recursive: true, force: true, maxRetries: 3 });

@@ -20,7 +20,7 @@ export const box = (west: number, south: number, east: number, north: number) =>
 ];
 
 /** A made-up valley in the Pyrenees, with a lake, a road and a village. */
-export const VALLEY_BOUNDS = { minLon: 1.4, minLat: 42.4, maxLon: 1.8, maxLat: 42.7 };
+const VALLEY_BOUNDS = { minLon: 1.4, minLat: 42.4, maxLon: 1.8, maxLat: 42.7 };
 export const VALLEY = {
   earth: [shape('Polygon', box(1.4, 42.4, 1.8, 42.7), { kind: 'earth' })],
   water: [shape('Polygon', box(1.57, 42.52, 1.63, 42.55), { kind: 'lake' })],

@@ -7,7 +7,7 @@ export type Conversation = MessagePage;
 export type Ask = SyncContext['send'];
 
 /** Takes in new and deleted messages, in any order and any number of times. */
-export function withMessages(held: Conversation, messages: ChatMessage[]): Conversation {
+function withMessages(held: Conversation, messages: ChatMessage[]): Conversation {
   const byId = new Map(held.items.map((message) => [message.id, message]));
   for (const message of messages) {
     const isBeforeTheRun = held.nextBefore !== null && message.seq < held.nextBefore;

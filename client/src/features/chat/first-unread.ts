@@ -2,7 +2,7 @@ import type { Chat } from '@moto/core/schemas/chat.schemas';
 import type { Conversation } from './conversation';
 
 /** With more unread than this, the chat opens this far back. */
-export const MOST_SOUGHT = 200;
+const MOST_SOUGHT = 200;
 
 /** A saved count of none says nothing of what came after the last message that it knew. */
 const readUpTo = ({ unread, readSeq, last }: Chat) =>

@@ -1,5 +1,6 @@
 import type { Chat } from '@moto/core/schemas/chat.schemas';
 import { formatTimeOfDay, localTime } from '@moto/core/units/dates';
+import { DAY_MS } from '@moto/core/units/time';
 
 const ZONE_LIFETIME_MS = 60_000;
 let zone = { name: 'UTC', readAt: -Infinity };
@@ -15,7 +16,7 @@ type Instant = string | number;
 
 function dayNumber(instant: Instant): number {
   const date = new Date(instant);
-  return Date.UTC(date.getFullYear(), date.getMonth(), date.getDate()) / 86_400_000;
+  return Date.UTC(date.getFullYear(), date.getMonth(), date.getDate()) / DAY_MS;
 }
 
 export const isSameDay = (a: Instant, b: Instant) => dayNumber(a) === dayNumber(b);

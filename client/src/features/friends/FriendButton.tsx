@@ -1,5 +1,6 @@
 import type { Relation } from '@moto/core/schemas/relation';
 import type { RiderCard } from '@moto/core/schemas/rider-card';
+import { DAY_MS } from '@moto/core/units/time';
 import Clock from 'lucide-react-native/icons/clock';
 import UserCheck from 'lucide-react-native/icons/user-check';
 import UserPlus from 'lucide-react-native/icons/user-plus';
@@ -11,7 +12,6 @@ import { Text } from '@/components/Text';
 import { answerRequest, sendRequest, withdrawRequest } from './friend-actions';
 import { useIntents, withIntent } from './useIntents';
 
-const DAY_MS = 86_400_000;
 const daysUntil = (instant: string) => Math.ceil((Date.parse(instant) - Date.now()) / DAY_MS);
 
 interface FriendButtonProps extends Pick<ButtonProps, 'size'> {

@@ -8,8 +8,8 @@ import {
 } from '@moto/core/track/analysis';
 import { skipToken, useQuery } from '@tanstack/react-query';
 import { useEffect, useState } from 'react';
+import { inSlices } from '@/services/in-slices';
 import { POINTS_READ } from '@/store/queries/trip-points';
-import { inSlices } from '@/store/records/trip-views';
 import { useAccount } from '@/store/session';
 import { loadRide } from './mend-actions';
 

@@ -10,7 +10,7 @@ export interface Stop extends LatLon {
 /** In riding order, the destination last. Only the start can be missing. */
 export type Stops = readonly [start: Stop | null, ...rest: Stop[]];
 
-export const MOST_BETWEEN = MOST_WAYPOINTS - 2;
+const MOST_BETWEEN = MOST_WAYPOINTS - 2;
 export const TOO_MANY = `A route can have ${MOST_BETWEEN} waypoints between its start and its destination.`;
 
 /** Nearer than this, a destination is the start again. */

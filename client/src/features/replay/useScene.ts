@@ -10,9 +10,9 @@ import { ApiError } from '@/api/request';
 import { useIsBlocked } from '@/features/friends/useIsBlocked';
 import { saysGone } from '@/features/trips/TripGone';
 import { openDeviceDatabase } from '@/services/database/open-database';
+import { inSlices } from '@/services/in-slices';
 import { fetchMissingPoints, POINTS_READ } from '@/store/queries/trip-points';
 import { readChunksOfRanges } from '@/store/records/recordings';
-import { inSlices } from '@/store/records/trip-views';
 import { useAccount } from '@/store/session';
 
 export interface Scene {

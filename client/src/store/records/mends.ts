@@ -8,6 +8,7 @@ import { analyzeRangesInSteps } from '@moto/core/track/analysis';
 import { summarize } from '@moto/core/track/summary';
 import type { Sql } from '@/services/database/types';
 import { newId } from '@/services/ids';
+import { inSlices } from '@/services/in-slices';
 import { checked } from './checked';
 import { mendWrite, tripIdsOf, type MendPreview } from './mend-operations';
 import { queueWrite } from './outbox';
@@ -15,7 +16,6 @@ import { moveLocalPhotos } from './photos';
 import { refreshRecord, storeRecord } from './record-store';
 import { draftOf, patchRecord } from './record-writes';
 import { missingRecordings, readChunksOfRanges } from './recordings';
-import { inSlices } from './trip-views';
 import { readTrip } from './trips';
 
 /** A trip as the rider saw it when they chose the edit. */

@@ -1,12 +1,12 @@
 import type { Trip } from '@moto/core/schemas/trip.schemas';
 import { forSearch } from '@moto/core/text/search-text';
 import { localTime } from '@moto/core/units/dates';
+import { DAY_MS } from '@moto/core/units/time';
 import type { Sql } from '@/services/database/types';
 import { LINKS, pickFields } from './record-kinds';
 import { matching, type TripFilter } from './trip-filter';
 
-export const TRIPS_PER_PAGE = 20;
-const DAY_MS = 86_400_000;
+const TRIPS_PER_PAGE = 20;
 
 const HEAVY_FIELDS = [
   'polyline',

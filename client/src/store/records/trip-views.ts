@@ -2,12 +2,9 @@ import type { Trip } from '@moto/core/schemas/trip.schemas';
 import { PIPELINE_VERSION } from '@moto/core/track/pipeline';
 import { tripViewInSteps, VIEW_VERSION, type TripView } from '@moto/core/track/trip-view';
 import type { Sql } from '@/services/database/types';
-import { nextTask } from '@/services/next-task';
+import { inSlices } from '@/services/in-slices';
 import { readChunksOfRanges } from './recordings';
 import { deleteValue, readValue, writeValue } from './values';
-
-/** The longest that the screen waits for its turn while a view is worked out. */
-const SLICE_MS = 40;
 
 type ViewedTrip = Pick<Trip, 'id' | 'ranges'>;
 
@@ -25,16 +22,6 @@ const sourceOfView = ({ ranges }: ViewedTrip) =>
     VIEW_VERSION,
     ranges.map(({ recordingId, from, to, use }) => [recordingId, from, to, use]),
   ]);
-
-export async function inSlices<Result>(steps: Generator<void, Result>): Promise<Result> {
-  let since = Date.now();
-  for (let step = steps.next(); ; step = steps.next()) {
-    if (step.done) return step.value;
-    if (Date.now() - since < SLICE_MS) continue;
-    await nextTask();
-    since = Date.now();
-  }
-}
 
 /** The stored view of a trip, unless it is out of date. */
 export async function readTripView(sql: Sql, account: string, trip: ViewedTrip) {

@@ -1,8 +1,8 @@
 import { distanceBetween } from '../../geo/distance';
+import { MINUTE_MS } from '../../units/time';
 import { stepBetween, type Sample } from '../sample';
 import { LookAheadGuard } from './look-ahead';
 
-const MINUTE_MS = 60_000;
 /** Clocks are put forward by whole half hours; any other silence is taken for a stop. */
 const ZONE_STEP_MS = 30 * MINUTE_MS;
 /** No stop within a segment lasts this long, so the date itself changed. */

@@ -1,4 +1,5 @@
 import { yearDay } from '@moto/core/routing/road-seasons';
+import { DAY_MS } from '@moto/core/units/time';
 
 export interface DaySpan {
   first: number;
@@ -22,7 +23,6 @@ const DATE_RANGE = new RegExp(`^${DATE}(?: ?- ?(?:${DATE}|(\\d{1,2})))?$`);
 /** Conditions on heavy vehicles, on who rides, and on weather that a map cannot know. */
 const NEVER_MET = /(weight|length|width|height|axleload|wheels)\w* ?>|hgv|trailer|hazmat|wet|flood/;
 const WEATHER = /^(snow|ice|rain|fog)$/;
-const DAY_MS = 86_400_000;
 
 /** In the north. A winter closure lasts as long as snow lies on a pass, so it is the long season. */
 const SEASON_MONTHS = new Map([

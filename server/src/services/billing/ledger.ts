@@ -32,7 +32,7 @@ async function settle(tx: Transaction, riderId: string | null): Promise<void> {
 }
 
 /** Ends a purchase for good, also one that nobody has sent yet. */
-export async function closePurchase(tx: Transaction, key: PurchaseKey): Promise<void> {
+async function closePurchase(tx: Transaction, key: PurchaseKey): Promise<void> {
   const { userId } = await tx.one<Held>(sql`
     INSERT INTO purchases (source, reference, expires_at, period_start, stated_at, closed)
     VALUES (${key.source}, ${key.reference}, now(), now(), now(), true)

@@ -70,7 +70,6 @@ const subscription = z.object({
     .array(z.object({ productId: z.string(), expiryTime: z.coerce.date().optional() }))
     .default([]),
 });
-export type PlaySubscription = z.infer<typeof subscription>;
 
 /** Null for a token that Google does not know, or no longer keeps. */
 export async function getSubscription(play: PlayAccount, token: string) {

@@ -1,4 +1,5 @@
 import { timestamp } from '@moto/core/schemas/common';
+import { HOUR_MS } from '@moto/core/units/time';
 import sql, { raw, type Sql } from 'sql-template-tag';
 import { POST_IS_PUBLISHED } from '../../access/comment-rules';
 import { ridersHiddenFrom } from '../../access/rider-rules';
@@ -26,7 +27,7 @@ type FeedRow = {
 const PROBE = raw(String(PAGE_PROBE));
 const LAST_ID = 'ffffffff-ffff-ffff-ffff-ffffffffffff';
 // A ride's date can be ahead of ours by a time zone. One dated later must not sit on top for ever.
-const AHEAD_MS = 36 * 3_600_000;
+const AHEAD_MS = 36 * HOUR_MS;
 
 const ridesOf = (owner: Sql, before: Sql, limit: Sql) => sql`
   SELECT placed_at, trip_id FROM feed_cards

@@ -1,10 +1,11 @@
 import { localStartOf, resolveLocalStart } from '@moto/core/getaways/local-start';
 import { START_RULE, type GetawayPatch } from '@moto/core/schemas/getaway.schemas';
+import { HOUR_MS } from '@moto/core/units/time';
 import { invalidField } from '../../errors';
 import type { HeldGetaway } from './getaway-lock';
 
 /** Riders who already stand at the meeting point can still make a getaway of it. */
-const GRACE_MS = 3_600_000;
+const GRACE_MS = HOUR_MS;
 const LAST_YEAR = 2199;
 
 /**

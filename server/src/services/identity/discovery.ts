@@ -1,9 +1,10 @@
+import { HOUR_MS } from '@moto/core/units/time';
 import { createRemoteJWKSet } from 'jose';
 import { z } from 'zod';
 import { isProviderAddress, type Provider } from '../../config/providers';
 
 const TIMEOUT_MS = 10_000;
-const KEPT_MS = 3_600_000;
+const KEPT_MS = HOUR_MS;
 
 export class ProviderUnreachable extends Error {}
 

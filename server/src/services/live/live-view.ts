@@ -3,6 +3,7 @@ import { outside, type Whereabouts } from '@moto/core/live/reports';
 import { SESSION_MS, signalShows } from '@moto/core/live/timing';
 import { isHidden } from '@moto/core/privacy/hidden-places';
 import type { LiveReport, LiveRider, LiveScope } from '@moto/core/schemas/live-messages';
+import { HOUR_MS } from '@moto/core/units/time';
 import { cardFor } from '../rider-card';
 import type { Company, SessionFacts } from './live-rows';
 
@@ -33,7 +34,7 @@ function sharedGetaways(facts: SessionFacts, viewer: Company, now: number): stri
       ({ id, groupId, startsAt, going }) =>
         (going || (groupId !== null && groupId === facts.groupId)) &&
         now >= startsAt - SESSION_MS &&
-        now < startsAt + DONE_AFTER_HOURS * 3_600_000 &&
+        now < startsAt + DONE_AFTER_HOURS * HOUR_MS &&
         viewer.getaways.some((own) => own.id === id),
     )
     .map(({ id }) => id);

@@ -1,3 +1,4 @@
+import { HOUR_MS } from '@moto/core/units/time';
 import type { Sql } from 'sql-template-tag';
 import { exists } from '../../access/guard';
 import type { ServerContext } from '../../context';
@@ -6,7 +7,7 @@ import { mediaStore, type StoreSettings } from './media-store';
 import { finishedKey } from './store-types';
 
 /** A file is stored before its row, but never by this much. */
-export const UNCLAIMED_MS = 3_600_000;
+export const UNCLAIMED_MS = HOUR_MS;
 
 export interface Claim {
   ownerId: string;
