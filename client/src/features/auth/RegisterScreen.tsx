@@ -8,7 +8,8 @@ import { useDiscardGuard } from '@/components/useDiscardGuard';
 import { useSubmit } from '@/hooks/useSubmit';
 import { startSession } from '@/store/session';
 import { AuthScreen } from './AuthScreen';
-import { displayNameInput, emailInput, newPasswordInput } from './inputs';
+import { CredentialFields } from './CredentialFields';
+import { displayNameInput, newPasswordInput } from './inputs';
 import { ProviderButtons } from './ProviderButtons';
 import { ServerRow } from './ServerRow';
 import { SubmitButton } from './SubmitButton';
@@ -34,19 +35,7 @@ export function RegisterScreen() {
         returnKeyType="next"
         onSubmitEditing={() => form.setFocus('email')}
       />
-      <FormField
-        control={form.control}
-        name="email"
-        {...emailInput}
-        returnKeyType="next"
-        onSubmitEditing={() => form.setFocus('password')}
-      />
-      <FormField
-        control={form.control}
-        name="password"
-        {...newPasswordInput}
-        onSubmitEditing={() => void submission.submit()}
-      />
+      <CredentialFields form={form} passwordInput={newPasswordInput} onSubmit={submission.submit} />
       <SubmitButton label="Create account" {...submission} />
       <Button label="I already have an account" variant="ghost" onPress={close} />
     </AuthScreen>

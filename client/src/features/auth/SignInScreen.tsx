@@ -5,13 +5,13 @@ import { useEffect } from 'react';
 import { useForm } from 'react-hook-form';
 import { callAsGuest } from '@/api/call';
 import { Button } from '@/components/Button';
-import { FormField } from '@/components/FormField';
 import { Notice } from '@/components/Notice';
 import { useSubmit } from '@/hooks/useSubmit';
 import { startSession, useSession } from '@/store/session';
 import { AuthScreen } from './AuthScreen';
+import { CredentialFields } from './CredentialFields';
 import { eraseDeleted } from './erase-deleted';
-import { emailInput, passwordInput } from './inputs';
+import { passwordInput } from './inputs';
 import { ProviderButtons } from './ProviderButtons';
 import { ServerRow } from './ServerRow';
 import { SubmitButton } from './SubmitButton';
@@ -34,19 +34,7 @@ export function SignInScreen() {
       {formerRider && <Notice text="Your session has ended. Your rides are safe on this device." />}
       <ServerRow />
       <ProviderButtons />
-      <FormField
-        control={form.control}
-        name="email"
-        {...emailInput}
-        returnKeyType="next"
-        onSubmitEditing={() => form.setFocus('password')}
-      />
-      <FormField
-        control={form.control}
-        name="password"
-        {...passwordInput}
-        onSubmitEditing={() => void submission.submit()}
-      />
+      <CredentialFields form={form} passwordInput={passwordInput} onSubmit={submission.submit} />
       <SubmitButton label="Sign in" {...submission} />
       <Button label="Create account" variant="secondary" onPress={() => router.push('/register')} />
       <Button label="Forgot password?" variant="ghost" onPress={() => router.push('/forgot')} />
