@@ -6,7 +6,7 @@ import { Text } from './Text';
 
 const VARIANTS = {
   primary: { box: 'bg-accent', ink: 'onAccent' },
-  secondary: { box: 'bg-input', ink: 'foreground' },
+  secondary: { box: 'border border-border bg-input', ink: 'foreground' },
   danger: { box: 'bg-danger', ink: 'onDanger' },
   outline: { box: 'border border-accent-text', ink: 'accentText' },
   ghost: { box: '', ink: 'accentText' },
@@ -60,7 +60,7 @@ export function Button({
       )}
     >
       {busy ? (
-        <ActivityIndicator color={color} />
+        <ActivityIndicator aria-hidden color={color} />
       ) : (
         Icon && <Icon color={color} size={SIZES[size].icon} />
       )}

@@ -1,6 +1,6 @@
 import type { TrackFigures } from '../schemas/track.schemas';
 
-const SHORT_M = 200;
+export const SHORT_M = 200;
 const SHORT_S = 60;
 
 /** Whether stopping should ask "Discard short ride?". */

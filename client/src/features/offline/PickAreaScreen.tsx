@@ -95,7 +95,7 @@ export function PickAreaScreen() {
                 <Text variant="card" tabular numberOfLines={1} className="shrink">
                   {plan ? `About ${formatBytes(plan.sizeBytes)}` : error ? 'No size' : 'Measuring'}
                 </Text>
-                {!plan && !error && <ActivityIndicator color={muted} />}
+                {!plan && !error && <ActivityIndicator aria-hidden color={muted} />}
               </View>
               <Text variant="label" tabular numberOfLines={1} className="text-muted">
                 {box ? extentWords(box, units) : 'Move the map'}

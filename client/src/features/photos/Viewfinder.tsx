@@ -50,7 +50,7 @@ export function Viewfinder({ onShot, onFailure }: ViewfinderProps) {
             className="h-28 w-28 rounded-full border-4 border-white bg-scrim p-1.5 active:opacity-70"
           >
             <View className="flex-1 items-center justify-center rounded-full bg-white">
-              {!ready && <ActivityIndicator color={onAccent} size="large" />}
+              {!ready && <ActivityIndicator aria-hidden color={onAccent} size="large" />}
             </View>
           </Pressable>
         </View>

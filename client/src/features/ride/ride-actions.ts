@@ -1,4 +1,5 @@
-import { isShortRide } from '@moto/core/track/short-ride';
+import { isShortRide, SHORT_M } from '@moto/core/track/short-ride';
+import { formatHeight } from '@moto/core/units/format';
 import { router } from 'expo-router';
 import { create } from 'zustand';
 import { goBack } from '@/components/go-back';
@@ -94,12 +95,13 @@ export async function stopRide(): Promise<void> {
   await recorder.stop();
   const { ride, storage } = recorder.state.getState();
   if (!ride) return;
+  const least = formatHeight(SHORT_M, useSession.getState().user?.units ?? 'km');
   // While fixes wait in memory the figures leave them out, and a long ride can look short.
   const answer =
     storage !== 'failing' && isShortRide(ride.figures)
       ? await choose({
           title: 'Discard short ride?',
-          message: 'This ride is under 200 m or under a minute.',
+          message: `This ride is under ${least.value} ${least.unit} or under a minute.`,
           options: [
             { value: 'discard', label: 'Discard', destructive: true },
             { value: 'keep', label: 'Keep it' },

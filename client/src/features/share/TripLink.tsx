@@ -1,5 +1,7 @@
+import { END_RADIUS_M } from '@moto/core/privacy/hidden-places';
 import { shareUrl } from '@moto/core/schemas/share.schemas';
 import type { Trip } from '@moto/core/schemas/trip.schemas';
+import { formatHeight } from '@moto/core/units/format';
 import { openURL } from 'expo-linking';
 import Eye from 'lucide-react-native/icons/eye';
 import Link2Off from 'lucide-react-native/icons/link-2-off';
@@ -14,7 +16,7 @@ import { Notice } from '@/components/Notice';
 import { Text } from '@/components/Text';
 import { SEND_LINK_LABEL, sendLink } from '@/services/send-link';
 import type { Operation } from '@/store/records/outbox';
-import { useSession } from '@/store/session';
+import { useSession, useUnits } from '@/store/session';
 import { toast, toastError } from '@/store/toast';
 import { ensureLink, renewLink, stopSharing } from './share-actions';
 import { linkNotice } from './link-notice';
@@ -22,6 +24,7 @@ import { tokenAfter } from './share-token';
 
 export function TripLink({ trip, operations }: { trip: Trip; operations: Operation[] }) {
   const serverUrl = useSession((session) => session.serverUrl);
+  const hidden = formatHeight(END_RADIUS_M, useUnits());
   const token = tokenAfter(trip, operations);
   const notice = linkNotice(trip, operations, token !== null);
 
@@ -60,7 +63,7 @@ export function TripLink({ trip, operations }: { trip: Trip; operations: Operati
       {notice && <Notice {...notice} />}
       <Notice
         icon={ShieldCheck}
-        text="Anyone with the link sees your name, the line, its figures and the photos. The first and last 200 m, your privacy zones, clock times and top speed stay hidden."
+        text={`Anyone with the link sees your name, the line, its figures and the photos. The first and last ${hidden.value} ${hidden.unit}, your privacy zones, clock times and top speed stay hidden.`}
       />
       <Card className="py-1">
         <ListRow
