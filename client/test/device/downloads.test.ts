@@ -165,11 +165,11 @@ test('a file that does not read back as it was sent fails the region, until a re
 
 test('a server that keeps failing is given up on, with its message', async () => {
   const { phone, app, atPart, download } = await setUp();
-  atPart(0, () => 503);
+  atPart(0, () => 500);
   await download();
   expect(phone.regions).toMatchObject([{ state: 'queued' }]);
   for (let tries = 0; tries < 4; tries++) await app.resume();
-  expect(phone.regions).toMatchObject([{ state: 'failed', note: 'Answered 503.' }]);
+  expect(phone.regions).toMatchObject([{ state: 'failed', note: 'Answered 500.' }]);
 });
 
 test('the three limits refuse a download, and count what is still queued', async () => {
