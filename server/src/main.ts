@@ -2,6 +2,7 @@
 import { Command, Help } from 'commander';
 import { backupCommands } from './cli/backup.commands';
 import { mapCommand } from './cli/map.command';
+import { mediaCommand } from './cli/media.command';
 import { officeCommands } from './cli/office.commands';
 import { serveCommand } from './cli/serve.command';
 import { statsCommand } from './cli/stats.command';
@@ -18,7 +19,7 @@ const program = new Command('moto-social')
   .addHelpText('after', AFTER_HELP)
   .commandsGroup('Hosting:')
   .addCommand(serveCommand, { isDefault: true });
-for (const command of [mapCommand, ...backupCommands]) program.addCommand(command);
+for (const command of [mapCommand, ...backupCommands, mediaCommand]) program.addCommand(command);
 program.commandsGroup('Back office:');
 for (const command of officeCommands) program.addCommand(command);
 program.commandsGroup('Tools:').addCommand(statsCommand).helpCommand(true);

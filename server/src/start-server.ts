@@ -20,6 +20,7 @@ import { createLiveHub } from './services/live/hub';
 import { openBasemap } from './services/map/basemap';
 import { followRegions, REGIONS_CHANNEL } from './services/map/regions';
 import { checkMediaStore } from './services/media/check-store';
+import { pairWithStore } from './services/media/pair-store';
 import { startWorkers } from './workers/start-workers';
 
 export interface StartOptions extends ModeOptions {
@@ -77,6 +78,8 @@ export async function startServer(
       const signingKey = loadSigningKey(settings);
       const config = { ...settings, publicUrl, basemap, regions, signingKey };
       await migrate(driver);
+      const doubt = !settings.memory && (await pairWithStore(driver, settings));
+      if (doubt) log.warn(doubt);
       const jobs = await openJobQueue(driver, log);
       opened.push(jobs.stop);
 

@@ -12,14 +12,14 @@ import { tmpdir } from 'node:os';
 import { dirname, join } from 'node:path';
 import { buffer } from 'node:stream/consumers';
 import fc from 'fast-check';
-import { afterAll, beforeAll, describe, expect, onTestFinished, test } from 'vitest';
+import { afterAll, beforeAll, describe, expect, onTestFinished, test, vi } from 'vitest';
 import { readSettings } from '../src/config/settings';
 import { regionFiles } from '../src/services/map/regions-folder';
 import { fetchRegion, regionKey } from '../src/services/map/shared-regions';
 import { checkMediaStore } from '../src/services/media/check-store';
 import { mediaStore } from '../src/services/media/media-store';
 import { clientFor } from '../src/services/media/s3-client';
-import { removeStrays } from '../src/services/media/unclaimed-files';
+import { removeStrays, UNCLAIMED_MS } from '../src/services/media/unclaimed-files';
 import { createBucket, keysIn, openLine, s3Url } from './support/test-bucket';
 
 const scratch = mkdtempSync(join(tmpdir(), 'moto-store-'));
@@ -53,7 +53,9 @@ describe.for(['disk', 'S3'])('on %s', (kind) => {
   async function beginAndDie(key) {
     if (!settings.bucket) return writeOnDisk(settings, `${key}.part`, 'half');
     const s3 = await clientFor(settings.bucket);
-    await s3.createMultipartUpload({ Bucket: settings.bucket.name, Key: key });
+    const place = { Bucket: settings.bucket.name, Key: key };
+    const { UploadId } = await s3.createMultipartUpload(place);
+    await s3.uploadPart({ ...place, UploadId, PartNumber: 1, Body: 'half' });
   }
 
   check('what is put comes back, however it was cut into pieces', async () => {
@@ -98,6 +100,25 @@ describe.for(['disk', 'S3'])('on %s', (kind) => {
     await store.put('begun/new', MEGABYTE);
     await removeStrays(settings, 'begun', ['begun/ab']);
     expect(await keysIn(store, 'begun')).toEqual(['begun/ab.part', 'begun/new']);
+  });
+
+  check('a sweep spares an upload under way, and takes one that stopped long ago', async () => {
+    async function* sweptHalfway() {
+      yield* LARGE;
+      const begun = () => keysIn(store, 'flying');
+      await expect.poll(begun, { timeout: 60_000 }).toEqual(['flying/a.zip.part']);
+      await removeStrays(settings, 'flying', []);
+      yield MEGABYTE;
+    }
+    await store.put('flying/a.zip', sweptHalfway());
+    expect((await contentOf('flying/a.zip')).length).toBe(35 * 2 ** 20);
+
+    await beginAndDie('stopped/a');
+    // Only the sweep reads this clock: a request's signature needs the true time.
+    const later = vi.spyOn(Date, 'now').mockReturnValueOnce(Date.now() + 2 * UNCLAIMED_MS);
+    onTestFinished(() => later.mockRestore());
+    await removeStrays(settings, 'stopped', []);
+    expect(await keysIn(store, 'stopped')).toEqual([]);
   });
 
   check.for(['../a', 'a/../b', '/a', 'a//b', 'a/b?c', ''])('%j is no key', async (key) => {

@@ -3,8 +3,9 @@ import { loadSigningKey } from '../config/data-folder';
 import type { Settings } from '../config/settings';
 import { VERSION } from '../config/version';
 import { StartupError } from '../errors';
+import { readOwner, refuseOtherStore } from '../services/media/store-owner';
 import { readLabel, writeArchive, type Entry } from './archive';
-import { listTables, migrationsRun, quoted } from './catalog';
+import { hasTable, listTables, migrationsRun, quoted } from './catalog';
 import { listMapFiles, mapEntries, mediaEntries, type Warn } from './files';
 import { APP, FORMAT, printOfKey, type Manifest } from './manifest';
 import { jobEntries, sequenceEntries, tableEntries } from './rows';
@@ -23,6 +24,9 @@ export async function backUp(settings: Settings, file: string, { warn, signal }:
   await withSnapshot(settings, async (db) => {
     const migrations = await migrationsRun(db);
     if (!migrations?.length) throw new StartupError('No server has used this database yet.');
+    // From the wrong store, a backup with no photos would replace a good one.
+    const hasOwner = await hasTable(db, 'installation.media_owner');
+    await refuseOtherStore(settings, hasOwner ? await readOwner(db) : null);
     const tables = await listTables(db);
     // A migration that rewrote a table meanwhile would make it look empty, so it must wait.
     await db.query(`LOCK ${tables.map(({ name }) => quoted(name)).join()} IN ACCESS SHARE MODE`);

@@ -1,6 +1,7 @@
 import { createWriteStream } from 'node:fs';
 import { mkdir, open, readdir, rename, rm } from 'node:fs/promises';
 import { join } from 'node:path';
+import { Readable } from 'node:stream';
 import { pipeline } from 'node:stream/promises';
 import type { Settings } from '../config/settings';
 import type { Connection } from '../db/driver';
@@ -39,6 +40,14 @@ export async function* mediaEntries(db: Connection, settings: Settings, warn: Wa
     }
   }
   if (missing > 0) warn(`Files missing from the media store, and so from the backup: ${missing}.`);
+}
+
+const MEDIA_ENTRY = /^media\/((?:photos|imports|exports)\/.+)$/;
+
+export async function putMediaFile(settings: Settings, { name, content }: Entry): Promise<void> {
+  const [, key] = MEDIA_ENTRY.exec(name) ?? [];
+  if (!key) throw new StartupError(`${JSON.stringify(name)} is no media file.`);
+  await mediaStore(settings).put(key, Readable.from(content));
 }
 
 /** The paths, within the regions' folder, of the files of each region that the rows name. */

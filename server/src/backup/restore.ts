@@ -1,4 +1,3 @@
-import { Readable } from 'node:stream';
 import { z } from 'zod';
 import { loadSigningKey } from '../config/data-folder';
 import { createLogger } from '../config/logger';
@@ -7,12 +6,14 @@ import type { Connection } from '../db/driver';
 import { openJobQueue, type JobName, type JobQueue } from '../db/jobs';
 import { migrate } from '../db/migrate';
 import { withSetupLock } from '../db/setup-lock';
+import { StartupError } from '../errors';
 import { checkMediaStore } from '../services/media/check-store';
-import { mediaStore } from '../services/media/media-store';
+import { pairWithStore } from '../services/media/pair-store';
+import { readOwner, writeOwner } from '../services/media/store-owner';
 import { checkArchive, readArchive, tooNew, type Entry } from './archive';
 import { listTables, PLAIN_SETTINGS, select } from './catalog';
 import { withCleanUp } from './clean-up';
-import { putMapFile, type Warn } from './files';
+import { putMapFile, putMediaFile, type Warn } from './files';
 import { printOfKey, type Manifest } from './manifest';
 import { jsonIn, loadRows, loadSequences } from './rows';
 import { applyMigrations, dropSchema, knownMigrations, openForLoading, ownObjects } from './schema';
@@ -62,7 +63,6 @@ async function loadEntries(tx: Connection, { settings, file, about, queue, warn 
   for (const name of Object.keys(about.tables)) {
     if (!tableNamed.has(name)) warn(`The table ${name} is not the server's, and is left out.`);
   }
-  const store = mediaStore(settings);
   const finish = await openForLoading(tx, tables);
   await tx.query('DELETE FROM pgboss.job');
   await readArchive(file, async (entry: Entry) => {
@@ -72,7 +72,7 @@ async function loadEntries(tx: Connection, { settings, file, about, queue, warn 
     if (folder === 'sequences') await loadSequences(tx, await jsonIn(entry));
     if (folder === 'jobs') await loadJobs(tx, queue, await jsonIn(entry));
     if (folder === 'maps') await putMapFile(settings, entry);
-    if (folder === 'media') await store.put(path.join('/'), Readable.from(entry.content));
+    if (folder === 'media') await putMediaFile(settings, entry);
   });
   await finish();
 }
@@ -87,11 +87,13 @@ export async function restore(settings: Settings, file: string, options: Restore
   async function replaceAll(tx: Connection, queue: JobQueue): Promise<void> {
     await tx.query(`${PLAIN_SETTINGS}; LOCK users`);
     await refuseUnlessEmpty(tx);
+    const owner = await readOwner(tx);
     const dropped = await ownObjects(tx);
     await dropSchema(tx, dropped);
     await applyMigrations(tx, about.migrations);
     await loadEntries(tx, { settings, file, about, queue, warn: options.warn });
     await applyMigrations(tx, later);
+    await writeOwner(tx, owner.id);
     if (!options.keepSignIns) await tx.query(END_ACCESS);
     const made = await ownObjects(tx);
     const lost = dropped.find((name) => !made.includes(name));
@@ -105,6 +107,9 @@ export async function restore(settings: Settings, file: string, options: Restore
       await checkMediaStore(settings);
       // From here a new database is like one on which a server has started and stopped.
       await migrate(driver);
+      // In a store that another database uses, the copy's jobs would delete the original's files.
+      const doubt = await pairWithStore(driver, settings);
+      if (doubt) throw new StartupError(doubt);
       const queue = await openJobQueue(driver, createLogger(settings));
       defer(queue.stop);
       await driver.transaction((tx) => replaceAll(tx, queue));

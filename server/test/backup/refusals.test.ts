@@ -1,7 +1,9 @@
+import { randomUUID } from 'node:crypto';
 import { existsSync } from 'node:fs';
 import { mkdir, readdir, readFile, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { fileURLToPath } from 'node:url';
+import { gunzipSync, gzipSync } from 'node:zlib';
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
 import {
@@ -44,6 +46,18 @@ async function altered(changes: object, more = []) {
   const entries = [...(await entriesIn(FORMAT_1)).slice(1), ...more];
   await writeArchive(file, { ...(await checkArchive(FORMAT_1)), ...changes }, entries);
   return file;
+}
+
+/** The fixture with a second region, whose row names `folder`. */
+async function withRegionIn(folder: string) {
+  const { tables } = await checkArchive(FORMAT_1);
+  const entry = (await entriesIn(FORMAT_1)).find(({ name }) => name.includes('/map_regions/'));
+  const [row] = JSON.parse(gunzipSync(await bytesOf(entry)).toString());
+  const changes = { id: randomUUID(), name: 'astray', folder };
+  const changed = tables.map_regions.map((column, at) => changes[column] ?? row[at]);
+  return altered({}, [
+    entryOf('tables/map_regions/2.json.gz', gzipSync(JSON.stringify([changed]))),
+  ]);
 }
 
 test('a file that is cut or changed anywhere is refused, or else holds just the same', async () => {
@@ -104,6 +118,9 @@ test('format 1 opens after every migration, once nothing stands in the way', asy
 
   const straying = await altered({}, [entryOf('maps/a/../../../stray', Buffer.from('x'))]);
   await expect(site.restore(straying)).rejects.toThrow('is no file of a map');
+  const posing = await altered({}, [entryOf('media/database-id', Buffer.from('x'))]);
+  await expect(site.restore(posing)).rejects.toThrow('is no media file');
+  await expect(site.restore(await withRegionIn('../../media'))).rejects.toThrow('folder_plain');
   await site.restore(FORMAT_1);
   await expect(site.restore(FORMAT_1)).rejects.toThrow('already holds riders');
 

@@ -12,6 +12,7 @@ import { startWithAdminApi } from '../../src/cli/admin-api';
 import { readSettings, type Environment } from '../../src/config/settings';
 import type { Driver } from '../../src/db/driver';
 import { openDriver } from '../../src/db/open-driver';
+import { OWNER_KEY } from '../../src/services/media/store-owner';
 import { postgresUrl } from '../support/test-database';
 
 async function asSuperuser(...statements: string[]) {
@@ -63,7 +64,7 @@ async function filesIn(dataDir: string) {
   for (const folder of ['media', 'maps']) {
     const options = { recursive: true, withFileTypes: true } as const;
     for (const entry of await readdir(join(dataDir, folder), options).catch(() => [])) {
-      if (!entry.isFile()) continue;
+      if (!entry.isFile() || entry.name === OWNER_KEY) continue;
       const path = join(entry.parentPath, entry.name);
       const hash = createHash('sha256').update(await readFile(path));
       files[relative(dataDir, path)] = hash.digest('hex');

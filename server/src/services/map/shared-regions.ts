@@ -4,8 +4,10 @@ import { join } from 'node:path';
 import type { Logger } from 'pino';
 import sql from 'sql-template-tag';
 import yauzl from 'yauzl';
+import type { Settings } from '../../config/settings';
 import type { Queries } from '../../db/database';
 import { mediaStore, type StoreSettings } from '../media/media-store';
+import { ownsStore } from '../media/store-owner';
 import { storeZip } from '../media/store-zip';
 import { removeStrays, UNCLAIMED_MS } from '../media/unclaimed-files';
 import { createDraft, hasFiles, regionFiles, regionsFolder, removeFolder } from './regions-folder';
@@ -104,7 +106,8 @@ export async function exchangeRegions(
   return complete;
 }
 
-export async function pruneSharedRegions(db: Queries, settings: StoreSettings): Promise<void> {
+export async function pruneSharedRegions(db: Queries, settings: Settings): Promise<void> {
+  if (!(await ownsStore(db, settings))) return;
   const regions = await db.query<{ folder: string }>(sql`SELECT folder FROM map_regions`);
   const keys = regions.map(({ folder }) => regionKey(folder));
   await removeStrays(settings, 'maps', keys);

@@ -39,6 +39,14 @@ export function s3Store(bucket: Bucket): MediaStore {
     } while (page.IsTruncated);
   }
 
+  /** SeaweedFS dates only an upload's parts. One with none has just begun, or takes no room. */
+  async function lastPartAt(Key: string, UploadId: string | undefined): Promise<Date> {
+    const found = await ask((s3) =>
+      s3.listParts({ Bucket, Key, UploadId }).catch(nullIf('NoSuchUpload')),
+    );
+    return found?.Parts?.at(-1)?.LastModified ?? new Date();
+  }
+
   return {
     async put(key, content) {
       const Key = checkedKey(key);
@@ -102,9 +110,9 @@ export function s3Store(bucket: Bucket): MediaStore {
         }
         ContinuationToken = page.NextContinuationToken;
       } while (ContinuationToken);
-      for await (const { Key: key, Initiated } of unfinishedUploads(Prefix)) {
-        // SeaweedFS gives no date. Sweeping an upload that is under way only has it sent again.
-        if (key) yield { key: key + UNFINISHED, writtenAt: Initiated ?? new Date(0) };
+      for await (const { Key: key, UploadId, Initiated } of unfinishedUploads(Prefix)) {
+        if (!key) continue;
+        yield { key: key + UNFINISHED, writtenAt: Initiated ?? (await lastPartAt(key, UploadId)) };
       }
     },
   };

@@ -33,10 +33,11 @@ export async function dropUnlessClaimed({ db, config, log }: ServerContext, clai
 
 /** Removes what killed servers left in a folder, and what no row needs any more. */
 export async function removeStrays(settings: StoreSettings, folder: string, keep: string[]) {
+  const cutOff = Date.now() - UNCLAIMED_MS;
   const store = mediaStore(settings);
   const wanted = new Set(keep);
   for await (const { key, writtenAt } of store.list(folder)) {
-    if (wanted.has(finishedKey(key)) || +writtenAt > Date.now() - UNCLAIMED_MS) continue;
+    if (wanted.has(finishedKey(key)) || +writtenAt > cutOff) continue;
     await store.remove(key);
   }
 }

@@ -2,6 +2,7 @@ import { TRANSFER_KEPT_DAYS } from '@moto/core/schemas/transfer.schemas';
 import sql, { type Sql } from 'sql-template-tag';
 import type { ServerContext } from '../../context';
 import type { Database } from '../../db/database';
+import { ownsStore } from '../media/store-owner';
 import { removeStrays } from '../media/unclaimed-files';
 import { exportKey } from './export.service';
 import { finishImport, importKey, type RunningImport } from './import.service';
@@ -38,6 +39,7 @@ export async function pruneTransfers({
   await db.query(sql`DELETE FROM imports WHERE ${olderThan(TRANSFER_KEPT_DAYS)}`);
   await db.query(sql`DELETE FROM exports WHERE ${olderThan(TRANSFER_KEPT_DAYS)}`);
 
+  if (!(await ownsStore(db, config))) return;
   await removeStrays(config, 'imports', (await idsIn(db, RUNNING_IMPORTS)).map(importKey));
   await removeStrays(config, 'exports', (await idsIn(db, sql`exports`)).map(exportKey));
 }
