@@ -103,8 +103,9 @@ test('after the purge no table and no file refers to the rider, and others have 
   expect(tracesIn(after, marks)).toEqual([expect.stringMatching(/^pgboss.job: /)]);
   // A closed link leaves its token's hash, which leads nowhere, so that the token never returns.
   // Blocking the rider moved the blocker's own revision on.
+  // On PostgreSQL, rate counts stand under a keyed hash until they lapse.
   const changed = Object.keys(withoutJobs({ ...before, ...after })).filter(
-    (place) => after[place] !== before[place],
+    (place) => after[place] !== before[place] && place !== 'cluster.rate_counts',
   );
   expect(changed.sort()).toEqual(['public.revisions', 'public.share_links', 'public.users']);
   expect(idsIn(after)).toEqual(othersIds);

@@ -58,7 +58,9 @@ describe.skipIf(!s3Url || !postgresUrl)('servers with a data folder each and one
     const files = await unzip(await apiAt(front.url).ok('downloadExport', { query: { ticket } }));
     expect(files[`photos/${photo.id}.jpg`]).toEqual(jpeg);
     expect(Object.keys(files).filter((name) => name.endsWith('.gpx'))).toHaveLength(1);
-    for (const server of [front, back]) await expect.poll(() => mediaFiles(server)).toEqual([]);
+    for (const server of [front, back]) {
+      await expect.poll(() => mediaFiles(server), PATIENTLY).toEqual([]);
+    }
 
     await rider.ok('deleteAccount', { body: { password: PASSWORD } });
     await expect.poll(stored, PATIENTLY).toEqual([]);

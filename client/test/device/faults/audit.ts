@@ -3,6 +3,7 @@ import { join } from 'node:path';
 import { setTimeout as sleep } from 'node:timers/promises';
 import { expect } from 'vitest';
 import { photoKey } from '../../../../server/src/services/media/photo-files';
+import { OWNER_KEY } from '../../../../server/src/services/media/store-owner';
 import type { Ledger } from './ledger';
 
 type Query = (text: string) => Promise<Record<string, string>[]>;
@@ -73,7 +74,7 @@ export async function audit(query: Query, ledger: Ledger, dataDir: string) {
   expect(await query(CHATS_WITH_GAPS)).toEqual([]);
   expect(await query(`SELECT name FROM pgboss.job WHERE state = 'failed'`)).toEqual([]);
 
-  const claimed: string[] = [];
+  const claimed = [join(dataDir, 'media', OWNER_KEY)];
   for (const { file, bytes } of await query('SELECT file_id AS file, bytes FROM photos')) {
     const paths = ['full', 'thumbnail'].map((size) => join(dataDir, 'media', photoKey(file, size)));
     expect(statSync(paths[0]).size + statSync(paths[1]).size).toBe(bytes);

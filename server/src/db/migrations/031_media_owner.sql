@@ -8,4 +8,4 @@ CREATE TABLE installation.media_owner (
 INSERT INTO installation.media_owner DEFAULT VALUES;
 
 -- Removing a region deletes this folder, and a restore takes its name from a file.
-ALTER TABLE map_regions ADD CONSTRAINT map_regions_folder_plain CHECK (folder ~ '^[\w-]+$');
+ALTER TABLE map_regions ADD CONSTRAINT map_regions_folder_plain CHECK (folder ~ '^[^./\\]+$');
