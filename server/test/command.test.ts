@@ -89,7 +89,8 @@ test.runIf(postgresUrl)(
   'two production servers start together on one database, and outlive it',
   async () => {
     const database = await createPostgresDatabase();
-    const runs = [1, 2].map(() => launch({ ...PRODUCTION, DATABASE_URL: database.url }));
+    const env = { ...PRODUCTION, DATABASE_URL: database.url, DATA_DIR: join(scratch, 'shared') };
+    const runs = [1, 2].map(() => launch(env));
     const [one, two] = await Promise.all(runs.map((run) => run.url()));
     const rider = await createRider({ url: one });
     const { status, headers } = await apiAt(two, rider.token).call('getMe');
