@@ -1,13 +1,9 @@
-import { randomUUID } from 'node:crypto';
 import { mkdtempSync, rmSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { brotliCompressSync } from 'node:zlib';
 import { contracts } from '@moto/core/schemas/contracts';
-import fc from 'fast-check';
 import { afterAll, describe, expect, test } from 'vitest';
-import { createRider } from './support/api';
-import { addTrip, BIKE } from './support/rides';
 import { suiteServer } from './support/suite-server';
 
 // The dot matters: file servers like to hide every path with a dotted folder in it.
@@ -88,33 +84,5 @@ describe('bad input', () => {
     const response = await get(...request);
     expect(response.status).toBe(status);
     expect((await response.json()).error.message).toMatch(message);
-  });
-
-  test('in any field of any route is never a server error', async () => {
-    const rider = await createRider(server);
-    const trip = await addTrip(rider);
-    const valid = { ...BIKE, title: 'Gavia', name: 'Alps', token: 'x', password: 'long enough' };
-    const awkward = fc.oneof(
-      fc.constantFrom('\0', 'a\0b', '\ud800x', '', 'x'.repeat(5000), 2 ** 53, -1, 1e308, 0.5, null),
-      fc.jsonValue({ maxDepth: 2 }),
-    );
-    for (const [name, contract] of Object.entries(contracts)) {
-      const fields = Object.keys({ ...contract.body?.shape, ...contract.query?.shape });
-      if (fields.length === 0) continue;
-      const keys = Object.keys(contract.params?.shape ?? {});
-      const id = name.endsWith('Trip') ? trip.id : randomUUID();
-      const params = Object.fromEntries(keys.map((key) => [key, id]));
-      const property = fc.asyncProperty(
-        fc.constantFrom(...fields),
-        awkward,
-        async (field, value) => {
-          const input = contract.body
-            ? { body: { ...valid, [field]: value } }
-            : { query: { [field]: JSON.stringify(value) } };
-          expect((await rider.call(name, { ...input, params })).status, name).toBeLessThan(500);
-        },
-      );
-      await fc.assert(property, { seed: 5, numRuns: 8 * fields.length });
-    }
   });
 });

@@ -7,7 +7,7 @@ import { startMockPlay } from './mock-play';
 import { suiteServer } from './suite-server';
 
 /** One server for a test file, set up for both stores as an operator would. */
-export async function storeSuite() {
+export async function storeSuite(otherSettings = {}) {
   const folder = await mkdtemp(join(tmpdir(), 'moto-stores-'));
   const [root, play] = await Promise.all([createRoot(), startMockPlay()]);
   const env = {
@@ -22,5 +22,11 @@ export async function storeSuite() {
     play.close();
     return rm(folder, { recursive: true });
   });
-  return { server: suiteServer(env), env, root, apple: await createSigner(root), play };
+  return {
+    server: suiteServer({ ...env, ...otherSettings }),
+    env,
+    root,
+    apple: await createSigner(root),
+    play,
+  };
 }
