@@ -1,6 +1,6 @@
 import { afterEach, expect, test, vi } from 'vitest';
 import { tripFileStem } from '../src/gpx/file-name';
-import { formatRideDate } from '../src/units/dates';
+import { formatRideDate, wallClock } from '../src/units/dates';
 
 const NEW_YEAR = '2026-12-31T23:30:00Z';
 const { DateTimeFormat } = Intl;
@@ -31,4 +31,9 @@ test("a zone that the phone does not know is read as the phone's own", () => {
   const trip = { title: 'Leh', startedAt: NEW_YEAR, createdAt: '', timeZone: 'Asia/Kolkata' };
   expect(formatRideDate(NEW_YEAR, trip.timeZone)).toBe('Fri 1 January 2027, 08:30');
   expect(tripFileStem(trip)).toBe('2027-01-01 Leh');
+});
+
+test('a clock at sea is read to the minute, like one on land', () => {
+  const instant = '2027-01-09T14:27:52.016Z';
+  expect(wallClock(instant, 'Etc/GMT-1')).toEqual(wallClock(instant, 'Europe/Paris'));
 });

@@ -17,9 +17,9 @@ const password = z.string().max(200, 'A password can have at most 200 characters
 
 export const signInRequest = z.object({
   redirect_uri: z.string().max(300),
-  state: z.string().regex(/^[\w.~-]{8,128}$/, 'state must be 8 to 128 URL-safe characters.'),
-  code_challenge: z.string().regex(/^[\w-]{43}$/, 'code_challenge must be a SHA-256 digest.'),
-  code_challenge_method: z.literal('S256', 'code_challenge_method must be S256.'),
+  state: z.string().regex(/^[\w.~-]{8,128}$/, 'The state must be 8 to 128 URL-safe characters.'),
+  code_challenge: z.string().regex(/^[\w-]{43}$/, 'The code challenge must be a SHA-256 digest.'),
+  code_challenge_method: z.literal('S256'),
 });
 export type SignInRequest = z.infer<typeof signInRequest>;
 

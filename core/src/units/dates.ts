@@ -48,7 +48,7 @@ function formatterFor(timeZone: string): Intl.DateTimeFormat {
 export function wallClock(instant: string | number, timeZone: string): Date {
   const date = new Date(instant);
   const fixed = FIXED_ZONE.exec(timeZone);
-  if (fixed) return new Date(date.getTime() - Number(fixed[1] ?? 0) * HOUR_MS);
+  if (fixed) return new Date(date.setUTCSeconds(0, 0) - Number(fixed[1] ?? 0) * HOUR_MS);
   // Hermes on iOS gives `formatToParts` the wrong types after a word such as "at".
   const numbers = formatterFor(timeZone).format(date).match(/\d+/g) ?? [];
   const [day, month = 1, year = 0, hour = 0, minute] = numbers.map(Number);

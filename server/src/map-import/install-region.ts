@@ -1,3 +1,4 @@
+import { existsSync } from 'node:fs';
 import { readFile, rm } from 'node:fs/promises';
 import { deserialize } from 'node:v8';
 import sql from 'sql-template-tag';
@@ -42,6 +43,10 @@ async function storeRegion(tx: Transaction, name: string, folder: string, rows: 
 export async function installRegion({ config, db }: Context, name: string, folder: string) {
   const { dataDir } = config;
   const files = regionFiles(dataDir, folder);
+  if (!existsSync(files.rowsFile)) {
+    const message = "The imported files are not in the server's data folder. Import the map again.";
+    throw new Refusal(404, 'notFound', message);
+  }
   const rows = deserialize(await readFile(files.rowsFile)) as RegionRows;
   try {
     // Before the other servers hear of it.
