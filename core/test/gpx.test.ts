@@ -127,3 +127,10 @@ describe('trips', () => {
     expect(tripsIn(route(straight) + route(detour))).toHaveLength(2);
   });
 });
+
+it('reads 10,000 routes from one file, and refuses one more', () => {
+  const file = (count: number) =>
+    `<gpx>${'<rte><rtept lat="1" lon="2"/></rte>'.repeat(count)}</gpx>`;
+  expect(() => read(file(10_000))).not.toThrow();
+  expect(() => read(file(10_001))).toThrow('10,000 tracks and routes');
+});

@@ -6,7 +6,7 @@ import { regionContracts } from '../../src/cli/region-contracts';
 import { createRider, type TestRider } from '../support/api';
 import { beatOf, goLive, posOf } from '../support/live';
 import { linkTo } from '../support/office';
-import { uploadRide } from '../support/rides';
+import { makeRide, putChunks, uploadRide } from '../support/rides';
 import { connectSocket } from '../support/sockets';
 import { suiteServer } from '../support/suite-server';
 import { requestSpoilsOf } from './requests';
@@ -84,9 +84,9 @@ test('an account takes rides up to 20 GB, and is then told the limit', async () 
   const fill = (bytes: number) =>
     server.db.query(sql`UPDATE users SET storage_bytes = ${bytes} WHERE id = ${collector.id}`);
   await fill(20e9 - 1e6);
-  await uploadRide(collector);
+  expect(await putChunks(collector, makeRide())).not.toHaveProperty('error');
   await fill(20e9);
-  await expect(uploadRide(collector)).rejects.toThrow('20 GB');
+  expect((await putChunks(collector, makeRide())).error.message).toContain('20 GB');
 });
 
 test('the share page and the other pages', async () => {
