@@ -65,6 +65,13 @@ test('what was transparent becomes white', async () => {
 
 const cutOff = (whole: Buffer) => whole.subarray(0, whole.length >> 1);
 
+async function avifClaiming(width: number, height: number) {
+  const bytes = await halves().avif({ effort: 0 }).toBuffer();
+  const size = bytes.indexOf('ispe') + 8;
+  bytes.writeUInt32BE(height, bytes.writeUInt32BE(width, size));
+  return bytes;
+}
+
 test.for([
   [
     'an SVG',
@@ -75,6 +82,7 @@ test.for([
   ['a TIFF', () => halves().tiff().toBuffer(), 415, 'not a JPEG'],
   ['an empty file', async () => '', 415, 'not a JPEG'],
   ['a pixel bomb', () => pixelBomb(10_001, 10_000), 413, '100 megapixels'],
+  ['a large AVIF', () => avifClaiming(6001, 5000), 413, '30 megapixels'],
   ['a cut-off JPEG', async () => cutOff(await grainy(800, 600).jpeg().toBuffer()), 400, 'cut off'],
   ['a cut-off PNG', async () => cutOff(await grainy(800, 600).png().toBuffer()), 400, 'cut off'],
   ['one byte too many', async () => Buffer.alloc(PHOTO_LIMITS.bytes + 1), 413, '20 MB'],

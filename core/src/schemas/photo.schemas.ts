@@ -6,6 +6,8 @@ import { sharedPhoto } from './shared-trip.schemas';
 export const PHOTO_LIMITS = {
   bytes: 20 * 1024 * 1024,
   pixels: 100_000_000,
+  /** Its decoder takes up to 35 bytes a pixel, however small the file. */
+  avifPixels: 30_000_000,
   /** For a trip, and for a bike. */
   perAlbum: 30,
   /** The longer side of a stored photo. */

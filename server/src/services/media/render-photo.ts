@@ -14,7 +14,7 @@ const ACCEPTED = ['jpeg', 'png', 'webp', 'av1'];
 const LARGE_PIXELS = 16_000_000;
 const oneAtATime = pLimit(1);
 
-/** Only a plain JPEG or PNG is decoded line by line. The others take up to 8 bytes a pixel. */
+/** Only a plain JPEG or PNG is decoded line by line. The others are held whole. */
 const isCostly = ({ format, isProgressive, width, height }: Metadata) =>
   width * height > LARGE_PIXELS && (isProgressive || !['jpeg', 'png'].includes(format));
 
@@ -33,9 +33,12 @@ async function readHeader(path: string): Promise<Metadata> {
   if (!header || !ACCEPTED.includes(format ?? '')) {
     throw new Refusal(415, 'notAPhoto', 'This file is not a JPEG, PNG, WebP or AVIF photo.');
   }
-  if (header.width * header.height > PHOTO_LIMITS.pixels) {
-    const most = PHOTO_LIMITS.pixels / 1e6;
-    throw new Refusal(413, 'tooManyPixels', `A photo can have at most ${most} megapixels.`);
+  const [kind, most] =
+    format === 'av1'
+      ? ['An AVIF photo', PHOTO_LIMITS.avifPixels]
+      : ['A photo', PHOTO_LIMITS.pixels];
+  if (header.width * header.height > most) {
+    throw new Refusal(413, 'tooManyPixels', `${kind} can have at most ${most / 1e6} megapixels.`);
   }
   return header;
 }
