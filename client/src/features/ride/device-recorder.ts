@@ -4,7 +4,7 @@ import { Recorder } from '@/recorder/recorder';
 import { isBatteryLow } from '@/services/battery';
 import { openDeviceDatabase } from '@/services/database/open-database';
 import { newId } from '@/services/ids';
-import { demoLocation } from '@/services/location/demo-location';
+import { createDemoLocation } from '@/services/location/demo-location';
 import { deviceLocation } from '@/services/location/device-location';
 import type { LocationSource } from '@/services/location/types';
 import { holdScreenAwake } from '@/services/wake-lock';
@@ -17,6 +17,11 @@ import { raiseAlert, withdrawAlert } from './ride-notifications';
 const HELD_POINTS = 100_000;
 
 const isVisible = () => AppState.currentState !== 'background';
+
+const demoLocation: LocationSource = createDemoLocation(() => {
+  const { ride } = recorder.state.getState();
+  return { polyline: ride?.plan?.route.polyline, riddenM: ride?.figures.distanceM ?? 0 };
+});
 
 export function currentLocationSource(): LocationSource {
   return useSession.getState().demo ? demoLocation : deviceLocation;
