@@ -6,6 +6,7 @@ import { confirm } from '@/store/dialog';
 import { goBack } from './go-back';
 
 // The router queues a navigation, so one that a save asks for arrives after the save has ended.
+// A timer waits its turn behind the drawing that delays it, where a deadline would simply pass.
 const NAVIGATION_DELAY_MS = 1000;
 
 const askToDiscard = () =>
@@ -20,10 +21,12 @@ const askToDiscard = () =>
 /** Asks before unsaved input is lost to a close button, a back gesture or a closed browser tab. */
 export function useDiscardGuard(dirty: boolean) {
   const navigation = useNavigation();
-  const mayLeaveUntil = useRef(0);
+  const mayLeave = useRef(false);
+  const closing = useRef<ReturnType<typeof setTimeout>>(undefined);
+  useEffect(() => () => clearTimeout(closing.current), []);
 
   usePreventRemove(dirty, ({ data }) => {
-    if (Date.now() < mayLeaveUntil.current) navigation.dispatch(data.action);
+    if (mayLeave.current) navigation.dispatch(data.action);
     else void askToDiscard().then((discard) => discard && navigation.dispatch(data.action));
   });
 
@@ -36,11 +39,12 @@ export function useDiscardGuard(dirty: boolean) {
 
   /** Runs an action that may leave the screen without the question. */
   async function save(action: () => unknown) {
-    mayLeaveUntil.current = Infinity;
+    clearTimeout(closing.current);
+    mayLeave.current = true;
     try {
       await action();
     } finally {
-      mayLeaveUntil.current = Date.now() + NAVIGATION_DELAY_MS;
+      closing.current = setTimeout(() => (mayLeave.current = false), NAVIGATION_DELAY_MS);
     }
   }
 
