@@ -52,6 +52,7 @@ describe('going live', () => {
     expect(await startLive(rider)).toMatchObject({ status: 402, error: { code: 'paidTier' } });
     const session = await goLive(server, rider);
     expect((session.endsAt - session.now) / 3_600_000).toBeCloseTo(12, 1);
+    expect(session).toMatchObject({ userId: rider.id, audience: 'friends', state: 'active' });
 
     await expirePaid(server, rider);
     expect((await startLive(rider)).status).toBe(402);

@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { id, idParams } from './common';
+import { id, idParams, timestamp } from './common';
 import type { Contract } from './contract';
 import {
   beatMessage,
@@ -30,7 +30,21 @@ export const liveFields = z
   });
 export type LiveFields = z.infer<typeof liveFields>;
 
-export const liveSession = z.object({ id, now: instant, endsAt: instant });
+export const liveSession = z.object({
+  id,
+  userId: id,
+  tripId: id.nullable(),
+  audience: liveFields.shape.audience,
+  groupId: id.nullable(),
+  state: z.enum(['active', 'ended']),
+  /** As last stored, which trails what viewers get by some seconds. */
+  lastLat: z.number().nullable(),
+  lastLon: z.number().nullable(),
+  lastSpeedMs: z.number().nullable(),
+  lastAt: timestamp,
+  now: instant,
+  endsAt: instant,
+});
 export type LiveSession = z.infer<typeof liveSession>;
 
 /** The place finds a rider who has paused. Privacy zones hide it as they hide a position. */

@@ -6,6 +6,7 @@ import { useRemotePages } from '@/api/remote-query';
 import { Notice } from '@/components/Notice';
 import { PagedList } from '@/components/PagedList';
 import { SavedCopyNotice } from '@/components/SavedCopyNotice';
+import { Text } from '@/components/Text';
 import { useIsBlocked } from '@/features/friends/useIsBlocked';
 import { editProfile } from '@/store/record-actions';
 import { useSession } from '@/store/session';
@@ -58,6 +59,9 @@ export function Suggestions() {
       )}
       <SavedCopyNotice query={query} />
       {(hasTown || riders.length > 0) && <Nudge hasTown={hasTown} suggestible={suggestible} />}
+      {hasTown && riders.length > 0 && !isFiltered(filters) && (
+        <Text variant="meta">Riders near you with similar bikes and tastes come first.</Text>
+      )}
     </View>
   );
   return (

@@ -1,4 +1,6 @@
+import Constants from 'expo-constants';
 import { ModalScreen } from '@/components/ModalScreen';
+import { Text } from '@/components/Text';
 import { BlockedSection } from '@/features/friends/BlockedSection';
 import { NotificationSection } from '@/features/inbox/NotificationSection';
 import { BeingSeenSection } from '@/features/match/BeingSeenSection';
@@ -23,6 +25,9 @@ export function SettingsScreen() {
       <TierSection />
       <DataSection />
       <AccountSection />
+      <Text variant="meta" className="text-center" selectable>
+        Version {Constants.expoConfig?.version}
+      </Text>
     </ModalScreen>
   );
 }

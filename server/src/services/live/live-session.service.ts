@@ -15,8 +15,13 @@ const endWhere = (db: Queries, meant: Sql) =>
       last_lat = NULL, last_lon = NULL, last_speed_ms = NULL, last_t = NULL
     WHERE state = 'active' AND ${meant}`);
 
-const answer = (id: string, startedAt: string): LiveSession => ({
-  id,
+type StoredSession = Omit<LiveSession, 'now' | 'endsAt'> & { startedAt: string };
+
+const SESSION_COLUMNS = sql`id, user_id, trip_id, audience, group_id, state, last_lat, last_lon,
+  last_speed_ms, last_at, started_at`;
+
+const answer = ({ startedAt, ...session }: StoredSession): LiveSession => ({
+  ...session,
   now: Date.now(),
   endsAt: Date.parse(startedAt) + SESSION_MS,
 });
@@ -39,11 +44,14 @@ export async function startLive(
   id: string,
   { start, ...fields }: LiveFields,
 ): Promise<LiveSession> {
-  const stored = await tx.first<{ startedAt: string; running: boolean }>(sql`
-    SELECT started_at, user_id = ${rider.id} AND ${LIVE_RUNNING} AS running
+  const stored = await tx.first<StoredSession & { running: boolean }>(sql`
+    SELECT ${SESSION_COLUMNS}, user_id = ${rider.id} AND ${LIVE_RUNNING} AS running
     FROM live_sessions WHERE id = ${id}`);
-  if (stored?.running) return answer(id, stored.startedAt);
-  if (stored) throw liveEnded();
+  if (stored) {
+    const { running, ...session } = stored;
+    if (!running) throw liveEnded();
+    return answer(session);
+  }
 
   await requirePaid(tx, rider.id, 'Live tracking');
   if (fields.groupId) await holdSeat(tx, rider.id, fields.groupId);
@@ -56,10 +64,11 @@ export async function startLive(
     signInId: rider.sessionId,
     startCircle: circle && json(circle),
   };
-  const started = await tx.first<{ startedAt: string }>(sql`
-    INSERT INTO live_sessions ${insertion(row)} ON CONFLICT (id) DO NOTHING RETURNING started_at`);
+  const started = await tx.first<StoredSession>(sql`
+    INSERT INTO live_sessions ${insertion(row)} ON CONFLICT (id) DO NOTHING
+    RETURNING ${SESSION_COLUMNS}`);
   if (!started) throw liveEnded();
-  return answer(id, started.startedAt);
+  return answer(started);
 }
 
 /** An id that is not known yet is stored as ended, so that a start still on its way stays void. */
