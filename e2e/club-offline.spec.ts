@@ -1,11 +1,13 @@
+import { encodePolyline } from '@moto/core/geo/polyline';
 import type { Page } from '@playwright/test';
 import { clubSeason } from './support/club';
 import { expect, test } from './support/fixtures';
+import { straightRide } from './support/gps';
 import { signIn } from './support/riders';
 
 const button = (page: Page, name: string | RegExp) =>
   page.getByRole('button', { name, exact: true });
-const shown = (page: Page, text: string) => page.getByText(text).filter({ visible: true });
+const shown = (page: Page, text: string | RegExp) => page.getByText(text).filter({ visible: true });
 const saved = (page: Page) => page.evaluate(() => localStorage.getItem('remote-cache') ?? '');
 
 test('answering, asking, cancelling and leaving wait for a signal, and say so', async ({
@@ -59,6 +61,74 @@ test('answering, asking, cancelling and leaving wait for a signal, and say so', 
   expect((await owner.api('GET', `/getaways/${open.id}/requests`)).items).toMatchObject([
     { note: 'A twin, ten years' },
   ]);
+});
+
+test('a new group, its getaway and an edit wait for a signal, and arrive in order', async ({
+  page,
+  server,
+}) => {
+  const { me, owner, mine } = await clubSeason(server);
+  const polyline = encodePolyline(straightRide(6000));
+  const plan = await me.api('POST', '/trips', { title: 'Up the valley', plan: { polyline } });
+  await signIn(page, me);
+  await page.goto('/getaway');
+  await button(page, /^Choose a route/).click();
+  await expect(button(page, /^Up the valley/)).toBeVisible();
+  for (const route of ['listFriends', 'listGroups', 'listGetaways'])
+    await expect.poll(() => saved(page)).toContain(`"${route}"`);
+
+  await page.route('**/api/**', (route) => route.abort());
+  await page.goto('/riders?list=groups');
+  await button(page, 'New group').click();
+  await page.getByRole('textbox', { name: 'Name' }).fill('Col Clubb');
+  await page.getByRole('checkbox', { name: owner.name }).click();
+  await button(page, 'Create').click();
+  await expect(shown(page, '“Col Clubb” is not sent yet. Nobody has been told.')).toBeVisible();
+
+  await page.context().grantPermissions(['geolocation']);
+  await page.context().setGeolocation({ latitude: 42.5667, longitude: 1.6 });
+  await page.getByRole('tab', { name: 'Getaways' }).click();
+  await button(page, 'Plan a getaway').click();
+  await page.getByRole('textbox', { name: 'Title' }).fill('Dawn run');
+  await button(page, 'Meet where I am now').click();
+  await expect(shown(page, '42.5667, 1.6000')).toBeVisible();
+  await button(page, /^Choose a route/).click();
+  await button(page, /^Up the valley/).click();
+  await page.getByRole('checkbox', { name: 'Col Clubb' }).click();
+  await page.getByLabel('Date', { exact: true }).fill('2020-06-06');
+  await button(page, 'Plan').click();
+  await button(page, 'Add a privacy zone').click();
+  await expect(page.getByRole('dialog', { name: 'Hide where this trip ends?' })).toBeVisible();
+  await button(page, 'No zone here').click();
+  await expect(page).toHaveURL(/getaway\/.+/);
+  const dawnRun = page.url();
+  await expect(shown(page, '“Dawn run” is not sent yet. Nobody has been told.')).toHaveCount(1);
+
+  await page.goto('/riders?list=groups');
+  await button(page, 'Edit Col Clubb').click();
+  await page.getByRole('textbox', { name: 'Name' }).fill('Col Club');
+  await button(page, 'Save').click();
+  await expect(shown(page, '“Col Club” is not sent yet')).toBeVisible();
+
+  await page.goto(`/getaway/${mine.id}`);
+  await button(page, 'Edit getaway').click();
+  await page.getByRole('textbox', { name: 'Title' }).fill('Four passes');
+  await button(page, 'Save').click();
+  await expect(shown(page, `Your change to “${mine.title}” is not sent yet`)).toBeVisible();
+  expect((await owner.api('GET', `/getaways/${mine.id}`)).title).toBe(mine.title);
+
+  await page.unrouteAll();
+  await page.goto(dawnRun);
+  await expect(shown(page, 'was not sent. This time has already passed')).toHaveCount(1);
+  await button(page, 'Edit Dawn run').click();
+  await page.getByLabel('Date', { exact: true }).fill(mine.startsAt.slice(0, 10));
+  await button(page, 'Save').click();
+  await expect(shown(page, /Invitees get [\d.]+\skm of it/)).toBeVisible();
+  expect((await me.api('GET', '/privacy-zones')).items).toHaveLength(1);
+  expect((await me.api('GET', '/getaways')).items).toContainEqual(
+    expect.objectContaining({ title: 'Dawn run', groupName: 'Col Club', tripId: plan.id }),
+  );
+  expect((await owner.api('GET', `/getaways/${mine.id}`)).title).toBe('Four passes');
 });
 
 test('a chat opens at its first unread message, and lost access spares a note', async ({

@@ -41,7 +41,6 @@ test('a club is started, joined, handed over, left and deleted', async ({
   await button(page, 'New group').click();
   await button(page, 'Create').click();
   await expect(box(page, 'Name')).toHaveAttribute('aria-invalid', 'true');
-  await box(page, 'Name').fill('Col <b>Club</b>');
   const chooser = page.waitForEvent('filechooser');
   await button(page, 'Add a photo').click();
   const buffer = await jpeg();
@@ -49,14 +48,13 @@ test('a club is started, joined, handed over, left and deleted', async ({
   await expect(button(page, 'Change photo')).toBeVisible();
   await page.getByRole('checkbox', { name: 'twin_cyl' }).click();
 
-  // A save that breaks off half way is finished by the next, and makes no second group.
+  // A photo that cannot be sent at once waits in the upload queue.
   await page.route('**/api/media', (route) => route.abort());
-  await button(page, 'Create').click();
-  await expect(page.getByText('The group is saved, but not its photo.')).toBeVisible();
-  await page.unroute('**/api/media');
   await box(page, 'Name').fill('Col Club');
   await button(page, 'Create').click();
   await expect(page.getByRole('heading', { name: 'Col Club' })).toBeVisible();
+  await expect(shown(page, 'The new photo is not sent yet.')).toBeVisible();
+  await page.unroute('**/api/media');
   await expect(photo(page)).not.toHaveJSProperty('naturalWidth', 0);
   const { items: groups } = await founder.api('GET', '/groups');
   expect(groups).toMatchObject([{ name: 'Col Club' }]);

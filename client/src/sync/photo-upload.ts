@@ -43,6 +43,7 @@ async function transmit(
     takenAt,
     tripId: photo.tripId ?? undefined,
     bikeId: photo.bikeId ?? undefined,
+    groupId: photo.groupId ?? undefined,
     avatar: String(photo.avatar === 1),
     lat: photo.lat?.toString(),
     lon: photo.lon?.toString(),

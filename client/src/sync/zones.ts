@@ -49,6 +49,7 @@ export const firstZoneIn = async (sql: Sql, account: string, state: Operation['s
 /** Whether a write shows a trip to more people, and so must wait for a refused zone. */
 export function exposesTrip({ route, input }: Operation): boolean {
   if (route === 'shareTrip') return true;
+  if (route === 'createGetaway' || route === 'patchGetaway') return Boolean(input.body?.tripId);
   if (route !== 'createTrip' && route !== 'patchTrip') return false;
   const { visibility = 'private', seen } = (input.body ?? {}) as TripPatch;
   return stricterVisibility(visibility, seen?.visibility ?? 'private') !== visibility;

@@ -5,8 +5,11 @@ import { setTimeout as sleep } from 'node:timers/promises';
 import fc from 'fast-check';
 import sqlite from 'node-sqlite3-wasm';
 import { expect, onTestFinished, test } from 'vitest';
+import { PLAN_KIND } from '@/features/queued/plan-writes';
 import { readLastBike, readRiderOfLiveRide, wasBatteryExplained } from '@/recorder/ride-record';
 import { listBikes } from '@/store/records/bikes';
+import { operationsOn } from '@/store/records/outbox';
+import { unsentPhotos } from '@/store/records/photo-queue';
 import { listPhotos } from '@/store/records/photos';
 import { readPullCursor } from '@/store/records/pull-cursor';
 import { appendFixes, readChunks, readFixes, sealRecording } from '@/store/records/recordings';
@@ -131,6 +134,19 @@ test('a database of format 4 opens with its ride in progress, photos, zones and 
   await recorder.stop();
   const saved = await readTrip(database, ACCOUNT, await recorder.save(DETAILS));
   expect(saved).toMatchObject({ ranges: [{ from: 0, to: 20 }], timeZone: 'Europe/Paris' });
+  database.close();
+});
+
+test('a database of format 5 opens with a group and its photo still waiting', async () => {
+  const scripts = [4, 5].map((format) =>
+    readFileSync(new URL(`fixtures/device-format-${format}.sql`, import.meta.url), 'utf8'),
+  );
+  const database = await openTestDatabase(fileWith(scripts.join('')));
+  const [group] = await operationsOn(database, ACCOUNT, PLAN_KIND);
+  expect(group).toMatchObject({ route: 'createGroup', input: { body: { name: 'Col Club' } } });
+  expect(await unsentPhotos(database, ACCOUNT)).toContainEqual(
+    expect.objectContaining({ groupId: group.input.body.id, awaitsGroup: 1 }),
+  );
   database.close();
 });
 

@@ -8,6 +8,9 @@ import { useDialogs } from '@/store/dialog';
 jest.mock('@/api/call', () => ({ call: jest.fn() }));
 jest.mock('@/api/remote-query', () => ({}));
 jest.mock('@/features/queued/queued-changes', () => ({}));
+jest.mock('@/features/queued/send-or-queue', () => ({}));
+jest.mock('@/store/record-actions', () => ({ writeLocally: jest.fn() }));
+jest.mock('@/services/photos/photo-files', () => ({}));
 jest.mock('@/services/ids', () => ({ newId: () => 'photo-id' }));
 jest.mock('@/services/photos/pick-photos', () => ({
   pickPhotos: async () => [{ uri: 'file:///library/with-gps.heic' }],
@@ -17,7 +20,7 @@ jest.mock('@/services/photos/resize-photo', () => ({
 }));
 
 test("a phone sends the group's photo from the resized file, never the original", async () => {
-  await setGroupPhoto('group-id', await pickSinglePhoto());
+  await setGroupPhoto('group-id', await pickSinglePhoto(), true);
   expect(call).toHaveBeenCalledWith('uploadPhoto', {
     file: { uri: 'file:///cache/resized.jpg', name: 'photo-id.jpg', type: 'image/jpeg' },
     fields: { id: 'photo-id', groupId: 'group-id' },

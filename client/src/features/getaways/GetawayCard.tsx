@@ -9,6 +9,7 @@ import { View } from 'react-native';
 import { Card } from '@/components/Card';
 import { Chip } from '@/components/Chip';
 import { useQueuedChange } from '@/features/queued/queued-changes';
+import { useUnsentPlans } from '@/features/queued/useUnsentPlans';
 import { TripHeading } from '@/features/trips/TripHeading';
 import { useNow } from '@/hooks/useNow';
 import { useSession } from '@/store/session';
@@ -22,7 +23,8 @@ export function GetawayCard({ getaway }: { getaway: Getaway }) {
   const me = useSession((session) => session.user?.id);
   const { answered } = useRsvp(getaway);
   const { id, title, town, pace, state, answers } = answered;
-  const standing = standingOf(answered, me, now, useQueuedChange(id).isWaiting);
+  const isChanged = Boolean(useUnsentPlans('patchGetaway', id)?.length);
+  const standing = standingOf(answered, me, now, useQueuedChange(id).isWaiting, isChanged);
   const start = startText(getaway, now);
   return (
     <Card

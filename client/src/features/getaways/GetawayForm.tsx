@@ -1,7 +1,6 @@
 import { zodResolver } from '@hookform/resolvers/zod';
 import type { LatLon } from '@moto/core/geo/distance';
-import type { Getaway } from '@moto/core/schemas/getaway.schemas';
-import { useEffect, useEffectEvent, useState } from 'react';
+import { useEffect, useEffectEvent } from 'react';
 import { Controller, useController, useForm } from 'react-hook-form';
 import { FormField } from '@/components/FormField';
 import { ModalScreen } from '@/components/ModalScreen';
@@ -10,39 +9,30 @@ import { PaceField } from '@/features/match/PaceField';
 import { OpenListingFields } from '@/features/open-getaways/OpenListingFields';
 import { RoutePicker } from '@/features/plans/RoutePicker';
 import { useSubmit } from '@/hooks/useSubmit';
-import { newId } from '@/services/ids';
 import { toastError } from '@/store/toast';
-import {
-  draftOf,
-  emptyDraft,
-  getawayDraft,
-  usualStart,
-  type Draft,
-  type DraftInput,
-  type Prefill,
-} from './getaway-draft';
-import { ownTimeZone } from './getaway-words';
+import { getawayDraft, type Draft, type DraftInput } from './getaway-draft';
 import { InviteFields } from './InviteFields';
 import { MeetingPointField } from './MeetingPointField';
-import { changeGetaway, createGetaway } from './save-getaway';
 import { StartField } from './StartField';
 import { useMeetingPlace } from './useMeetingPlace';
 
-/** Plans a getaway, or changes one. Saving needs a connection; a failure keeps what was entered. */
-export function GetawayForm({ getaway, prefill }: { getaway?: Getaway; prefill: Prefill }) {
-  const [id] = useState(newId);
-  const [defaultValues] = useState(() =>
-    getaway ? draftOf(getaway) : emptyDraft(prefill, usualStart(Date.now(), ownTimeZone())),
-  );
+export interface GetawayFormProps {
+  defaultValues: DraftInput;
+  save: (draft: Draft) => Promise<void>;
+  isNew?: boolean;
+  /** Whether it is still open who is invited. */
+  invites?: boolean;
+}
+
+/** Plans a getaway, or changes one. A refusal keeps what was entered. */
+export function GetawayForm({ defaultValues, save, isNew, invites }: GetawayFormProps) {
   const form = useForm<DraftInput, unknown, Draft>({
     resolver: zodResolver(getawayDraft),
     defaultValues,
   });
   const { control } = form;
   const { errors, isDirty, submitCount } = form.formState;
-  const { submit, busy, failure } = useSubmit(form, (draft) =>
-    getaway ? changeGetaway(getaway, draft) : createGetaway(id, draft, submitCount > 0),
-  );
+  const { submit, busy, failure } = useSubmit(form, save);
 
   // The form is long, so the field at fault may be off the screen.
   const tellProblem = useEffectEvent(() => {
@@ -63,9 +53,9 @@ export function GetawayForm({ getaway, prefill }: { getaway?: Getaway; prefill: 
 
   return (
     <ModalScreen
-      title={getaway ? 'Edit getaway' : 'Plan a getaway'}
+      title={isNew ? 'Plan a getaway' : 'Edit getaway'}
       dirty={isDirty}
-      submit={{ label: getaway ? 'Save' : 'Plan', onPress: submit, busy }}
+      submit={{ label: isNew ? 'Plan' : 'Save', onPress: submit, busy }}
     >
       {failure && <Notice tone="error" text={failure} />}
       <FormField
@@ -97,7 +87,7 @@ export function GetawayForm({ getaway, prefill }: { getaway?: Getaway; prefill: 
       <RoutePicker value={route.value ?? null} onChange={route.onChange} />
       {errors.tripId?.message && <Notice tone="error" text={errors.tripId.message} />}
       <PaceField control={control} name="pace" />
-      {!getaway && <InviteFields control={control} />}
+      {invites && <InviteFields control={control} />}
       <Controller
         control={control}
         name="places"

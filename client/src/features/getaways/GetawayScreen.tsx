@@ -7,6 +7,7 @@ import Pencil from 'lucide-react-native/icons/pencil';
 import Send from 'lucide-react-native/icons/send';
 import type { ReactNode } from 'react';
 import { Chip } from '@/components/Chip';
+import { goBack } from '@/components/go-back';
 import { IconButton } from '@/components/IconButton';
 import { LoadState } from '@/components/LoadState';
 import { Notice } from '@/components/Notice';
@@ -19,7 +20,8 @@ import { OpenGetawayPreview } from '@/features/open-getaways/OpenGetawayPreview'
 import { useListing } from '@/features/open-getaways/useListing';
 import { GetawayRoute } from '@/features/plans/GetawayRoute';
 import { useQueuedChange } from '@/features/queued/queued-changes';
-import { QueuedNotice } from '@/features/queued/QueuedNotice';
+import { NOBODY_TOLD, PlanNotice, QueuedNotice } from '@/features/queued/QueuedNotice';
+import { useUnsentPlans } from '@/features/queued/useUnsentPlans';
 import { RiddenTogether } from '@/features/ridden/RiddenTogether';
 import { TripControls } from '@/features/trips/TripControls';
 import { TripHeading } from '@/features/trips/TripHeading';
@@ -37,6 +39,7 @@ import { GetawayMap } from './GetawayMap';
 import { dropRsvps } from './rsvp-writes';
 import { RsvpCard } from './RsvpCard';
 import { standingOf } from './standing';
+import { UnsentGetaway } from './UnsentGetaway';
 import { useGetaway } from './useGetaways';
 import { useRsvp } from './useRsvp';
 import { WhoIsComing } from './WhoIsComing';
@@ -60,12 +63,13 @@ function GetawayDetail({ getaway, notice }: { getaway: Getaway; notice: ReactNod
           byline={plannerText(getaway, me)}
           chip={<Chip {...standingOf(answered, me, now, isCancelling)} />}
         />
-        {isOwn && state !== 'cancelled' && (
-          <QueuedNotice
-            id={id}
-            meanwhile="Nobody has been told. It goes out when you are online."
-          />
-        )}
+        {isOwn && state !== 'cancelled' && <QueuedNotice id={id} meanwhile={NOBODY_TOLD} />}
+        <PlanNotice
+          id={id}
+          route="patchGetaway"
+          meanwhile="Nobody has been told, and riders still see what is shown here."
+        />
+        <PlanNotice id={id} route="inviteToGetaway" meanwhile={NOBODY_TOLD} />
         {notice}
         {state === 'cancelled' && (
           <Notice tone="warning" icon={CalendarX} text="This getaway is cancelled." />
@@ -112,9 +116,7 @@ function GetawayDetail({ getaway, notice }: { getaway: Getaway; notice: ReactNod
   );
 }
 
-/** Offline it shows the saved copy. An answer, a comment and cancelling wait; edits do not. */
-export function GetawayScreen() {
-  const { id } = useLocalSearchParams<{ id: string }>();
+function SentGetaway({ id }: { id: string }) {
   const { getaway, isGone, query } = useGetaway(id);
   // With no connection the server cannot say that the rider is a stranger to it.
   const listing = useListing(id, { enabled: false }).query.data;
@@ -124,6 +126,18 @@ export function GetawayScreen() {
   return (
     <Screen title="Getaway" back>
       <LoadState error={query.error} onRetry={query.refetch} />
+    </Screen>
+  );
+}
+
+/** Offline it shows the saved copy, and the rider's changes wait. */
+export function GetawayScreen() {
+  const { id } = useLocalSearchParams<{ id: string }>();
+  const unsent = useUnsentPlans('createGetaway', id)?.[0];
+  if (!unsent) return <SentGetaway id={id} />;
+  return (
+    <Screen title="Getaway" back scroll>
+      <UnsentGetaway write={unsent} onDiscarded={() => goBack(GETAWAYS_HOME)} />
     </Screen>
   );
 }

@@ -2,6 +2,7 @@ import { DONE_AFTER_HOURS } from '@moto/core/getaways/state';
 import type { Getaway } from '@moto/core/schemas/getaway.schemas';
 import { useEffect } from 'react';
 import { keepRemote, useTimesForgotten } from '@/api/remote-query';
+import { followInvitations } from '@/features/groups/joining-actions';
 import { followChange } from '@/features/queued/queued-changes';
 import { onOperationSettled, type Settlement } from '@/store/record-changes';
 import { toastError } from '@/store/toast';
@@ -42,6 +43,7 @@ export function GetawaysHost() {
   const { query, items } = useUpcomingGetaways();
   const until = Math.max(0, ...items.map(endOf));
   useEffect(() => onOperationSettled(followRsvp), []);
+  useEffect(() => onOperationSettled(followInvitations), []);
   useEffect(() => onOperationSettled((settlement) => void followChange(settlement)), []);
   useEffect(() => {
     if (until) void keepRemote('listGetaways', 'pages', UPCOMING, until);

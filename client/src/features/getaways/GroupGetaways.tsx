@@ -11,8 +11,10 @@ import { LoadState } from '@/components/LoadState';
 import { Notice } from '@/components/Notice';
 import { SavedCopyNotice } from '@/components/SavedCopyNotice';
 import { Text } from '@/components/Text';
+import { useUnsentPlans } from '@/features/queued/useUnsentPlans';
 import { GetawayCard } from './GetawayCard';
 import { planGetaway } from './plan-getaway';
+import { UnsentGetaway } from './UnsentGetaway';
 import { useUpcomingGetaways } from './useGetaways';
 
 /** A group's upcoming getaways, or with no group all the rider's, and the ways to plan and look back. */
@@ -21,6 +23,10 @@ export function GroupGetaways({ groupId }: { groupId?: string }) {
   // A group that was never opened still shows its getaways offline.
   const kept = useUpcomingGetaways().items.filter((one) => one.groupId === groupId);
   const shown = query.data ? items : kept;
+  const unsent = (useUnsentPlans('createGetaway') ?? []).filter(
+    ({ planId, body }) =>
+      (!groupId || body.groupId === groupId) && !shown.some(({ id }) => id === planId),
+  );
   const params = groupId ? { groupId } : {};
   return (
     <View className="gap-3">
@@ -36,13 +42,16 @@ export function GroupGetaways({ groupId }: { groupId?: string }) {
         />
       </View>
       {!groupId && <SavedCopyNotice query={query} />}
+      {unsent.map((write) => (
+        <UnsentGetaway key={write.id} write={write} />
+      ))}
       {shown.map((getaway) => (
         <GetawayCard key={getaway.id} getaway={getaway} />
       ))}
       {!query.data && shown.length === 0 && (
         <LoadState error={query.error} onRetry={query.refetch} />
       )}
-      {query.data && shown.length === 0 && (
+      {query.data && shown.length + unsent.length === 0 && (
         <Notice
           icon={CalendarDays}
           text={`Nothing planned yet. Pick a day and a meeting point, and ${

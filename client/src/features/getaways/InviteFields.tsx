@@ -4,6 +4,7 @@ import { useRemotePages } from '@/api/remote-query';
 import { Text } from '@/components/Text';
 import { FriendPicker } from '@/features/friends/FriendPicker';
 import { OneTrait } from '@/features/match/TraitChips';
+import { useUnsentPlans } from '@/features/queued/useUnsentPlans';
 import { FieldNote } from './FieldNote';
 import type { Draft, DraftInput } from './getaway-draft';
 import { useAllPages } from './useAllPages';
@@ -14,13 +15,19 @@ export function InviteFields({ control }: { control: Control<DraftInput, unknown
   const friends = useController({ control, name: 'inviteeIds' });
   const groups = useRemotePages('listGroups', { query: {} });
   useAllPages(groups.query);
+  const options = [
+    ...(useUnsentPlans('createGroup') ?? [])
+      .filter(({ planId }) => !groups.items.some(({ id }) => id === planId))
+      .map(({ planId, body }) => ({ value: planId, label: body.name })),
+    ...groups.items.map(({ id, name }) => ({ value: id, label: name })),
+  ];
   return (
     <>
-      {groups.items.length > 0 && (
+      {options.length > 0 && (
         <View className="gap-2">
           <OneTrait
             label="Invite a group"
-            options={groups.items.map(({ id, name }) => ({ value: id, label: name }))}
+            options={options}
             value={group.field.value}
             onChange={group.field.onChange}
           />

@@ -1,14 +1,16 @@
 import { useMutation } from '@tanstack/react-query';
 import { useLocalSearchParams } from 'expo-router';
 import { useState } from 'react';
-import { call } from '@/api/call';
 import { counted } from '@/components/counted';
 import { goBack } from '@/components/go-back';
 import { ModalScreen } from '@/components/ModalScreen';
 import { Notice } from '@/components/Notice';
 import { FriendPicker } from '@/features/friends/FriendPicker';
+import { sendOrQueue } from '@/features/queued/send-or-queue';
+import { useUnsentPlans } from '@/features/queued/useUnsentPlans';
 import { messageOf, toast } from '@/store/toast';
 import { adoptGetaway } from './getaway-cache';
+import { inviting } from './getaway-writes';
 import { useAllPages } from './useAllPages';
 import { useInvitees } from './useInvitees';
 
@@ -17,11 +19,16 @@ export function InviteScreen() {
   const [inviteeIds, setInviteeIds] = useState<string[]>([]);
   const invited = useInvitees(id);
   useAllPages(invited.query);
+  const unsent = useUnsentPlans('inviteToGetaway', id) ?? [];
+  const waiting = unsent.flatMap(({ state, body }) =>
+    state === 'setAside' ? [] : (body.inviteeIds ?? []),
+  );
   const { mutateAsync, isPending, error } = useMutation({
-    mutationFn: () => call('inviteToGetaway', { params: { id }, body: { inviteeIds } }),
+    mutationFn: () => sendOrQueue(id, inviting(id, inviteeIds)),
     onSuccess(getaway) {
-      adoptGetaway(getaway);
       goBack(`/getaway/${id}`);
+      if (!getaway) return;
+      adoptGetaway(getaway);
       toast(`${counted(inviteeIds.length, 'friend')} invited`);
     },
   });
@@ -37,7 +44,7 @@ export function InviteScreen() {
       <FriendPicker
         selected={inviteeIds}
         onChange={setInviteeIds}
-        exclude={invited.items.map((rider) => rider.id)}
+        exclude={[...invited.items.map((rider) => rider.id), ...waiting]}
       />
     </ModalScreen>
   );

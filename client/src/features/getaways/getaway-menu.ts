@@ -6,7 +6,7 @@ import { choose, type DialogOption } from '@/store/dialog';
 import { cancelGetaway, leaveGetaway } from './getaway-actions';
 import { planGetaway } from './plan-getaway';
 
-export const editGetaway = ({ id }: Getaway) =>
+export const editGetaway = ({ id }: Pick<Getaway, 'id'>) =>
   router.push({ pathname: '/getaway', params: { id } });
 
 export const inviteMore = ({ id }: Getaway) =>

@@ -1,37 +1,37 @@
-import type { Getaway } from '@moto/core/schemas/getaway.schemas';
+import { getawayPatch, type Getaway, type GetawayPatch } from '@moto/core/schemas/getaway.schemas';
 import { router } from 'expo-router';
-import { call } from '@/api/call';
 import { goBack } from '@/components/go-back';
 import { offerRouteZones } from '@/features/plans/offer-route-zones';
-import { needsConnection } from '@/features/queued/needs-connection';
+import { queueForLater, sendOrQueue } from '@/features/queued/send-or-queue';
 import { confirm } from '@/store/dialog';
+import { pickFields } from '@/store/records/record-kinds';
 import { adoptGetaway } from './getaway-cache';
 import { changesTo, draftOf, type Draft } from './getaway-draft';
+import { editing, planning } from './getaway-writes';
 
-const orExplain = needsConnection(
-  'The server checks the time and tells the riders, so save again when you are online. What you entered stays here.',
-);
-
-/** `id` stays the same for the life of a form, so a second try makes no second getaway. */
-export async function createGetaway(id: string, draft: Draft, tried: boolean): Promise<void> {
+export async function createGetaway(id: string, draft: Draft): Promise<void> {
   if (draft.tripId && !(await offerRouteZones(draft.tripId))) return;
-  let made = await call('createGetaway', { body: { ...draft, id } }).catch(orExplain);
-  if (tried) {
-    // An earlier try may have arrived with its answer lost, and the form changed since.
-    const [params, body, { inviteeIds }] = [{ id }, changesTo(made, draft), draft];
-    if (Object.keys(body).length > 0) await call('patchGetaway', { params, body });
-    made = await call('inviteToGetaway', { params, body: { inviteeIds } });
-  }
-  adoptGetaway(made);
+  const made = await sendOrQueue(id, planning(id, draft));
+  if (made) adoptGetaway(made);
   router.replace(`/getaway/${id}`);
 }
 
-export async function changeGetaway(getaway: Getaway, draft: Draft): Promise<void> {
+/** For a getaway that waits or was refused. */
+export async function replanGetaway(id: string, draft: Draft): Promise<void> {
+  if (draft.tripId && !(await offerRouteZones(draft.tripId))) return;
+  // It may have arrived with its answer lost, and then only a change takes effect.
+  const change = editing(id, draft.title, getawayPatch.parse(draft));
+  await queueForLater(id, [planning(id, draft), change]);
+  goBack(`/getaway/${id}`);
+}
+
+/** `unsent` is an earlier change that the form opened with, and that this one replaces. */
+export async function changeGetaway(getaway: Getaway, draft: Draft, unsent: GetawayPatch = {}) {
   const { id, answers } = getaway;
-  const body = changesTo(getaway, draft);
+  const changes = changesTo(getaway, draft);
   const news = [
     draft.localStart !== draftOf(getaway).localStart && 'time',
-    (body.meetLat !== undefined || body.meetingNote !== undefined) && 'meeting point',
+    (changes.meetLat !== undefined || changes.meetingNote !== undefined) && 'meeting point',
   ].filter(Boolean);
   const hasInvitees = answers.yes + answers.maybe + answers.no + answers.none > 1;
   if (news.length > 0 && hasInvitees) {
@@ -43,8 +43,11 @@ export async function changeGetaway(getaway: Getaway, draft: Draft): Promise<voi
     });
     if (!sure) return;
   }
-  if (body.tripId && !(await offerRouteZones(body.tripId))) return;
-  if (Object.keys(body).length > 0)
-    adoptGetaway(await call('patchGetaway', { params: { id }, body }).catch(orExplain));
+  if (changes.tripId && !(await offerRouteZones(changes.tripId))) return;
+  const body: GetawayPatch = { ...pickFields(draft, Object.keys(unsent)), ...changes };
+  if (Object.keys(body).length > 0) {
+    const changed = await sendOrQueue(id, editing(id, getaway.title, body));
+    if (changed) adoptGetaway(changed);
+  }
   goBack(`/getaway/${id}`);
 }

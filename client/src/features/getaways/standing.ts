@@ -10,13 +10,15 @@ export function standingOf(
   riderId: string | undefined,
   now: number,
   hasQueuedChange: boolean,
+  hasUnsentEdit = false,
 ): ComponentProps<typeof Chip> {
   const state = stateAt(getaway, now);
   if (state === 'cancelled') return { label: 'Cancelled', tone: 'danger' };
   if (state === 'done') return { label: 'Done', tone: 'muted' };
   if (getaway.ownerId === riderId) {
-    return hasQueuedChange
-      ? { label: 'Cancellation not sent yet', tone: 'warning' }
+    if (hasQueuedChange) return { label: 'Cancellation not sent yet', tone: 'warning' };
+    return hasUnsentEdit
+      ? { label: 'Change not sent', tone: 'warning' }
       : { label: 'Your plan', tone: 'accent' };
   }
   if (getaway.answer === 'none') return { label: 'Invited', tone: 'warning' };

@@ -14,6 +14,8 @@ import { PagedList } from '@/components/PagedList';
 import { SavedCopyNotice } from '@/components/SavedCopyNotice';
 import { Text } from '@/components/Text';
 import { useQueuedChange } from '@/features/queued/queued-changes';
+import { UnsentCard } from '@/features/queued/UnsentCard';
+import { useUnsentPlans, type UnsentPlan } from '@/features/queued/useUnsentPlans';
 import { GroupHeading } from './GroupHeading';
 import { InvitationAnswer } from './InvitationAnswer';
 import { MoreButton } from './MoreButton';
@@ -50,10 +52,28 @@ function MembershipCard({ group }: { group: Group }) {
   );
 }
 
+function UnsentGroup({ write }: { write: UnsentPlan<'createGroup'> }) {
+  const id = write.planId;
+  const invited = useUnsentPlans('inviteToGroup', id)?.flatMap(({ body }) => body.userIds).length;
+  const edit = () => router.push({ pathname: '/group-form', params: { id } });
+  return (
+    <UnsentCard write={write} title={write.body.name} onEdit={edit}>
+      {invited ? (
+        <Text variant="label" className="text-muted">
+          Invites {counted(invited, 'friend')}
+        </Text>
+      ) : null}
+    </UnsentCard>
+  );
+}
+
 /** The rider's invitations and groups. With no connection it shows the saved ones. */
 export function GroupList() {
   const groups = useRemotePages('listGroups', { query: {} });
   const invitations = useRemotePages('listGroupInvitations', { query: {} });
+  const unsent = (useUnsentPlans('createGroup') ?? []).filter(
+    ({ planId }) => !groups.items.some(({ id }) => id === planId),
+  );
   const header = (
     <View className="gap-4">
       <SavedCopyNotice query={groups.query} />
@@ -61,7 +81,13 @@ export function GroupList() {
         <InvitationCard key={invitation.group.id} {...invitation} />
       ))}
       <MoreButton label="More invitations" query={invitations.query} />
-      {groups.items.length > 0 && <Button variant="outline" {...NEW_GROUP} />}
+      {(groups.items.length + unsent.length > 0 ||
+        (!groups.query.data && groups.query.isError)) && (
+        <Button variant="outline" {...NEW_GROUP} />
+      )}
+      {unsent.map((write) => (
+        <UnsentGroup key={write.id} write={write} />
+      ))}
     </View>
   );
   return (
@@ -71,12 +97,16 @@ export function GroupList() {
       onRefresh={invitations.query.refetch}
       renderItem={(group) => <MembershipCard group={group} />}
       empty={
-        <EmptyState
-          icon={UsersRound}
-          title="No groups yet"
-          text="A group gives your club one chat and one calendar of getaways. Start one, or scan a member’s code to join theirs."
-          action={NEW_GROUP}
-        />
+        unsent.length > 0 ? (
+          <View />
+        ) : (
+          <EmptyState
+            icon={UsersRound}
+            title="No groups yet"
+            text="A group gives your club one chat and one calendar of getaways. Start one, or scan a member’s code to join theirs."
+            action={NEW_GROUP}
+          />
+        )
       }
     />
   );

@@ -10,17 +10,19 @@ import { Text } from '@/components/Text';
 import { ChatRow } from '@/features/chat/ChatRow';
 import { GroupGetaways } from '@/features/getaways/GroupGetaways';
 import { useQueuedChange } from '@/features/queued/queued-changes';
-import { QueuedNotice } from '@/features/queued/QueuedNotice';
+import { NOBODY_TOLD, PlanNotice, QueuedNotice } from '@/features/queued/QueuedNotice';
 import { RidingNow } from '@/features/watch/RidingNow';
 import { GROUP_LIST, openGroupMenu } from './group-actions';
 import { GroupHeading } from './GroupHeading';
 import { InvitationAnswer } from './InvitationAnswer';
 import { MembersCard } from './MembersCard';
 import { Newcomers } from './Newcomers';
+import { UnsentPhotoNotice } from './UnsentPhotoNotice';
 import { useGroupAction } from './useGroupAction';
 import { WithGroup } from './WithGroup';
 
 const TITLE = 'Group';
+const UNCHANGED = 'The group stays as it is until you are online.';
 
 function Invited({ group }: { group: Group }) {
   return (
@@ -43,6 +45,10 @@ function Inside({ group }: { group: Group }) {
   return (
     <>
       {leaving}
+      <PlanNotice id={group.id} route="patchGroup" meanwhile={UNCHANGED} />
+      <PlanNotice id={group.id} route="deleteGroupPhoto" meanwhile={UNCHANGED} />
+      <UnsentPhotoNotice id={group.id} />
+      <PlanNotice id={group.id} route="inviteToGroup" meanwhile={NOBODY_TOLD} />
       <RidingNow groupId={group.id} />
       {group.waitingCount > 0 && <Newcomers group={group} />}
       <ChatRow groupId={group.id} />
@@ -52,7 +58,7 @@ function Inside({ group }: { group: Group }) {
   );
 }
 
-/** Reads from the saved copy with no connection. Answering and leaving wait for one. */
+/** Reads from the saved copy with no connection. Edits, invitations, answers and leaving wait for one. */
 export function GroupScreen() {
   const menu = useGroupAction(openGroupMenu);
   return (

@@ -10,7 +10,8 @@ import { ModalScreen } from '@/components/ModalScreen';
 import { Notice } from '@/components/Notice';
 import { Text } from '@/components/Text';
 import { FriendPicker } from '@/features/friends/FriendPicker';
-import { inviteFriends, tellOutcomes } from './joining-actions';
+import { useUnsentPlans } from '@/features/queued/useUnsentPlans';
+import { inviteFriends } from './joining-actions';
 import { useInvitees, useMembers } from './useMembers';
 
 export function InviteFriendsScreen() {
@@ -18,10 +19,11 @@ export function InviteFriendsScreen() {
   const [chosen, setChosen] = useState<string[]>([]);
   // Anyone past the first pages is still offered, and the server's answer names them.
   const known = [useMembers(id), useInvitees(id)];
+  const unsent = useUnsentPlans('inviteToGroup', id) ?? [];
+  const waiting = unsent.flatMap(({ state, body }) => (state === 'setAside' ? [] : body.userIds));
   const sending = useMutation({
     async mutationFn() {
-      const outcomes = await inviteFriends(id, chosen);
-      await tellOutcomes(outcomes);
+      await inviteFriends(id, chosen);
       goBack(`/group/${id}`);
       void refreshRemote();
     },
@@ -45,7 +47,7 @@ export function InviteFriendsScreen() {
         <FriendPicker
           selected={chosen}
           onChange={setChosen}
-          exclude={known.flatMap(({ items }) => items.map((rider) => rider.id))}
+          exclude={[...known.flatMap(({ items }) => items.map((rider) => rider.id)), ...waiting]}
         />
       )}
       <Button

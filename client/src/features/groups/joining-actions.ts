@@ -5,17 +5,17 @@ import { call } from '@/api/call';
 import { refreshRemote } from '@/api/remote-query';
 import { counted } from '@/components/counted';
 import { queueChange } from '@/features/queued/queued-changes';
+import { sendOrQueue } from '@/features/queued/send-or-queue';
 import { choose, confirm } from '@/store/dialog';
+import type { Settlement } from '@/store/record-changes';
 import { toast } from '@/store/toast';
+import { invitingToGroup } from './group-writes';
 
 const NOT_INVITED = {
   member: 'is in the group already',
   declinedLately: 'declined lately, and can be invited again later',
   removed: 'was removed, so only the owner can invite them',
 };
-
-export const inviteFriends = async (id: string, userIds: string[]) =>
-  (await call('inviteToGroup', { params: { id }, body: { userIds } })).items;
 
 /** Says how many were invited, and names each friend who was not. */
 export async function tellOutcomes(outcomes: InvitationOutcome[]): Promise<void> {
@@ -26,6 +26,17 @@ export async function tellOutcomes(outcomes: InvitationOutcome[]): Promise<void>
   const title = invited > 0 ? `${counted(invited, 'friend')} invited` : 'Nobody was invited';
   if (left.length === 0) toast(title);
   else await choose({ title, message: left.join('\n'), options: [], cancelLabel: 'OK' });
+}
+
+export async function inviteFriends(id: string, userIds: string[]): Promise<void> {
+  const answer = await sendOrQueue(id, invitingToGroup(id, userIds));
+  if (answer) await tellOutcomes(answer.items);
+}
+
+/** Tells the outcome of invitations that had to wait. */
+export function followInvitations({ operation, answer }: Settlement): void {
+  if (operation.route === 'inviteToGroup' && answer)
+    void tellOutcomes((answer as { items: InvitationOutcome[] }).items);
 }
 
 export async function answerInvitation(

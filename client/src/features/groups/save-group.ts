@@ -1,7 +1,13 @@
-import type { Group, NewGroup } from '@moto/core/schemas/group.schemas';
+import type { GroupPatch, NewGroup } from '@moto/core/schemas/group.schemas';
 import { call } from '@/api/call';
 import type { HeldPhoto } from '@/features/photos/single-photo';
+import { dropPlans } from '@/features/queued/plan-writes';
+import { mayWait, queueForLater, sendOrQueue } from '@/features/queued/send-or-queue';
+import { photoFiles } from '@/services/photos/photo-files';
 import { confirm } from '@/store/dialog';
+import { writeLocally } from '@/store/record-actions';
+import { dropGroupPhoto, queueGroupPhoto } from '@/store/records/group-photos';
+import { editingGroup, removingPhoto, startingGroup } from './group-writes';
 
 export type GroupFields = Omit<NewGroup, 'id'>;
 
@@ -13,22 +19,49 @@ export const confirmReservingInvites = () =>
     confirmLabel: 'Reserve',
   });
 
-/** Sends only what differs from `before`, so a change made on another device is kept. */
-export async function changeGroup(before: Group, { name, onlyOwnerInvites }: GroupFields) {
+/**
+ * Sends only what differs from `before`, so a change made on another device is kept. `unsent` is an
+ * earlier change that this one replaces. Like `startGroup`, it resolves to whether the server has it.
+ */
+export async function changeGroup(
+  id: string,
+  before: GroupFields,
+  { name, onlyOwnerInvites }: GroupFields,
+  unsent: GroupPatch = {},
+): Promise<boolean> {
   const body = {
-    ...(name !== before.name && { name }),
-    ...(onlyOwnerInvites !== before.onlyOwnerInvites && { onlyOwnerInvites }),
+    ...((name !== before.name || 'name' in unsent) && { name }),
+    ...((onlyOwnerInvites !== before.onlyOwnerInvites || 'onlyOwnerInvites' in unsent) && {
+      onlyOwnerInvites,
+    }),
   };
-  if (Object.keys(body).length === 0) return before;
-  return call('patchGroup', { params: { id: before.id }, body });
+  return Object.keys(body).length === 0 || (await sendOrQueue(id, editingGroup(id, body))) !== null;
 }
 
-/** Safe to repeat. A repeat gets the group as it was first sent, so later edits follow it. */
-export async function startGroup(id: string, fields: GroupFields): Promise<Group> {
-  return changeGroup(await call('createGroup', { body: { ...fields, id } }), fields);
+export async function startGroup(id: string, fields: GroupFields): Promise<boolean> {
+  return (await sendOrQueue(id, startingGroup(id, fields))) !== null;
 }
 
-export async function setGroupPhoto(groupId: string, photo: HeldPhoto | null): Promise<void> {
-  if (photo) await call('uploadPhoto', { file: photo.file, fields: { id: photo.id, groupId } });
-  else await call('deleteGroupPhoto', { params: { id: groupId } });
+/** For a group that waits or was refused. */
+export async function restartGroup(id: string, fields: GroupFields): Promise<boolean> {
+  // It may have arrived with its answer lost, and then only a change takes effect.
+  await queueForLater(id, [startingGroup(id, fields), editingGroup(id, fields)]);
+  return false;
+}
+
+/** `isSent` says whether the server has the group. A photo that cannot go now joins the upload queue. */
+export async function setGroupPhoto(groupId: string, photo: HeldPhoto | null, isSent: boolean) {
+  await writeLocally(async (sql, account) => {
+    await dropGroupPhoto(sql, account, groupId);
+    await dropPlans(sql, account, groupId, 'deleteGroupPhoto');
+  });
+  if (!photo) return void (await sendOrQueue(groupId, removingPhoto(groupId)));
+  const { id, file, uri } = photo;
+  try {
+    if (isSent) return void (await call('uploadPhoto', { file, fields: { id, groupId } }));
+  } catch (error) {
+    if (!mayWait(error)) throw error;
+  }
+  await photoFiles.keep(id, uri);
+  await writeLocally((sql, account) => queueGroupPhoto(sql, account, groupId, id));
 }

@@ -4,7 +4,7 @@ import { newId } from '@/services/ids';
 import { pickPhotos } from '@/services/photos/pick-photos';
 import { resizePhoto } from '@/services/photos/resize-photo';
 
-/** A photo that a form holds until it is saved. It never enters the device's upload queue. */
+/** A photo that a form holds until it is saved. */
 export interface HeldPhoto {
   id: string;
   uri: string;

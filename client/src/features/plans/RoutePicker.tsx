@@ -18,7 +18,7 @@ interface RoutePickerProps {
   onChange: (tripId: string | null) => void;
 }
 
-/** A form's field for a getaway's route. Call `offerRouteZones` before the form is sent. */
+/** A form's field for a getaway's route. Call `offerRouteZones` before the form is saved. */
 export function RoutePicker({ value, onChange }: RoutePickerProps) {
   const [choosing, setChoosing] = useState(false);
   const trip = useTrip(value ?? '').data;

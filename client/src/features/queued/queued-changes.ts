@@ -14,6 +14,7 @@ import {
   type Write,
 } from '@/store/records/outbox';
 import { toast, toastError } from '@/store/toast';
+import { PLAN_KIND } from './plan-writes';
 
 const KIND = 'together';
 
@@ -53,7 +54,7 @@ export function queueChange<Route extends QueuedRoute>(id: string, change: Chang
 const useJustSent = create<{ sent: Operation[] }>(() => ({ sent: [] }));
 
 export async function followChange({ operation, outcome }: Settlement): Promise<void> {
-  if (!operation.about.startsWith(`${KIND}:`)) return;
+  if (![KIND, PLAN_KIND].some((kind) => operation.about.startsWith(`${kind}:`))) return;
   if (outcome === 'setAside')
     toastError(new Error(`${operation.label} was not sent. ${operation.problem ?? ''}`));
   if (outcome !== 'accepted') return refreshRemote();
@@ -66,10 +67,17 @@ export async function followChange({ operation, outcome }: Settlement): Promise<
   useJustSent.setState(({ sent }) => ({ sent: sent.filter((one) => one !== applied) }));
 }
 
+/** The writes of one kind that screens do not show yet, oldest first. Undefined until they are read. */
+export function useUnshown(kind: string): Operation[] | undefined {
+  const { data } = useDeviceQuery([kind], (sql, account) => operationsOn(sql, account, kind));
+  const sent = useJustSent((state) => state.sent).filter(({ about }) =>
+    about.startsWith(`${kind}:`),
+  );
+  return data && [...sent, ...data.filter(({ id }) => !sent.some((one) => one.id === id))];
+}
+
 /** The change to a group or a getaway that its screen does not show yet. */
 export function useQueuedChange(id: string) {
-  const { data = [] } = useDeviceQuery([KIND], (sql, account) => operationsOn(sql, account, KIND));
-  const sent = useJustSent((state) => state.sent);
-  const change = [...sent, ...data].find(({ about }) => about === subjectOf(id));
+  const change = useUnshown(KIND)?.find(({ about }) => about === subjectOf(id));
   return { change, isWaiting: change !== undefined && change.state !== 'setAside' };
 }

@@ -2,10 +2,11 @@ import { recordings } from './migrations/001-recordings';
 import { records } from './migrations/002-records';
 import { photos } from './migrations/003-photos';
 import { roadbook } from './migrations/004-roadbook';
+import { groupPhotos } from './migrations/005-group-photos';
 import type { DeviceDatabase } from './types';
 
 /** Append only: SQLite's `user_version` counts how many of these a file has had. */
-const MIGRATIONS: string[][] = [recordings, records, photos, roadbook];
+const MIGRATIONS: string[][] = [recordings, records, photos, roadbook, groupPhotos];
 
 export async function migrate(database: DeviceDatabase): Promise<void> {
   const [row] = await database.all<{ user_version: number }>('PRAGMA user_version');

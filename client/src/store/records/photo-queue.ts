@@ -6,15 +6,21 @@ export interface UnsentPhoto extends StoredPhoto {
   /** Of its trip or bike. Null for an avatar, and for a ride that is not saved yet. */
   parentStanding: Standing | null;
   parentName: string | null;
+  /** The server has yet to make its group, or to remove the photo before it. */
+  awaitsGroup: 0 | 1;
 }
 
 const PARENT = `records.account = photos.account
   AND records.type = iif(trip_id IS NULL, 'bike', 'trip') AND records.id = coalesce(trip_id, bike_id)`;
 
+const AWAITS_GROUP = `group_id IS NOT NULL AND EXISTS (SELECT 1 FROM outbox
+  WHERE outbox.account = photos.account AND route IN ('createGroup', 'deleteGroupPhoto')
+    AND about LIKE '%:' || group_id)`;
+
 /** Deletions first, since they make room. A photo of something that is being deleted is not sent. */
 export function unsentPhotos(sql: Sql, account: string): Promise<UnsentPhoto[]> {
   return sql.all<UnsentPhoto>(
-    `SELECT ${PHOTO_COLUMNS}, standing AS parentStanding,
+    `SELECT ${PHOTO_COLUMNS}, standing AS parentStanding, ${AWAITS_GROUP} AS awaitsGroup,
        coalesce(base ->> 'title', base ->> 'nickname', base ->> 'model') AS parentName
      FROM photos LEFT JOIN records ON ${PARENT}
      WHERE photos.account = ? AND state IN ('pending', 'deleting') AND hidden IS NOT 1
@@ -23,10 +29,11 @@ export function unsentPhotos(sql: Sql, account: string): Promise<UnsentPhoto[]> 
   );
 }
 
-export function isSendable({ state, avatar, parentStanding, problem }: UnsentPhoto): boolean {
+export function isSendable(photo: UnsentPhoto): boolean {
+  const { state, avatar, groupId, awaitsGroup, parentStanding, problem } = photo;
   if (problem !== null) return false;
   const hasPlace = parentStanding === 'acknowledged' || parentStanding === 'reported';
-  return state === 'deleting' || avatar === 1 || hasPlace;
+  return state === 'deleting' || avatar === 1 || (groupId ? !awaitsGroup : hasPlace);
 }
 
 /** Gives up the unsent photos of a deleted trip or bike, and of a ride that was discarded. */

@@ -16,6 +16,8 @@ export interface StoredPhoto {
   state: PhotoState;
   tripId: string | null;
   bikeId: string | null;
+  /** Set only on the device that queued it. */
+  groupId: string | null;
   avatar: 0 | 1;
   lat: number | null;
   lon: number | null;
@@ -36,7 +38,8 @@ export interface NewPhoto {
 }
 
 export const PHOTO_COLUMNS = `photos.id, state, trip_id AS tripId, photos.bike_id AS bikeId, avatar,
-  lat, lon, taken_at AS takenAt, has_file AS hasFile, url, thumbnail_url AS thumbnailUrl, failures, problem`;
+  group_id AS groupId, lat, lon, taken_at AS takenAt, has_file AS hasFile, url,
+  thumbnail_url AS thumbnailUrl, failures, problem`;
 export const OF_PHOTO = 'WHERE account = ? AND id = ?';
 export const IS_GONE = "state IN ('deleting', 'deleted')";
 

@@ -23,10 +23,11 @@ export interface Unsent {
   problems: SyncProblem[];
 }
 
-function photoLabel({ state, avatar, parentName }: UnsentPhoto, count = 1): string {
+function photoLabel({ state, avatar, groupId, parentName }: UnsentPhoto, count = 1): string {
   const photos = count === 1 ? 'A photo' : `${count} photos`;
   const of = parentName === null ? 'the ride under way' : `“${parentName}”`;
   if (state === 'deleting') return `Deleting ${photos.toLowerCase()}`;
+  if (groupId) return 'A group’s photo';
   return avatar ? 'Your profile picture' : `${photos} of ${of}`;
 }
 
@@ -34,7 +35,10 @@ function photoLabel({ state, avatar, parentName }: UnsentPhoto, count = 1): stri
 function photoLabels(photos: UnsentPhoto[]): string[] {
   const groups = new Map<string, [UnsentPhoto, number]>();
   for (const photo of photos) {
-    const key = photo.state === 'deleting' ? photo.state : (photo.tripId ?? photo.bikeId ?? '');
+    const key =
+      photo.state === 'deleting'
+        ? photo.state
+        : (photo.tripId ?? photo.bikeId ?? photo.groupId ?? '');
     groups.set(key, [photo, (groups.get(key)?.[1] ?? 0) + 1]);
   }
   return [...groups.values()].map(([photo, count]) => photoLabel(photo, count));
@@ -84,7 +88,7 @@ export async function readUnsent(sql: Sql, account: string): Promise<Unsent> {
         message: problem,
         dependants: 0,
       });
-    } else if (photo.avatar || photo.parentStanding) {
+    } else if (photo.avatar || photo.groupId || photo.parentStanding) {
       // The photos of a ride under way wait for its Save, and not for the server.
       waiting.add(`photo:${id}`);
     }

@@ -1,0 +1,1 @@
+export const groupPhotos = ['ALTER TABLE photos ADD COLUMN group_id TEXT'];
