@@ -5,7 +5,13 @@ export interface Toast {
   tone: 'info' | 'error';
 }
 
-export const useToast = create<{ current: Toast | null }>(() => ({ current: null }));
+interface Toasts {
+  current: Toast | null;
+  /** How much of the screen's top, status bar included, a toast must leave in view. */
+  keepClear: number;
+}
+
+export const useToast = create<Toasts>(() => ({ current: null, keepClear: 0 }));
 
 export function toast(text: string): void {
   useToast.setState({ current: { text, tone: 'info' } });

@@ -16,7 +16,7 @@ export const mailFolder = (dataDir: string) => join(dataDir, 'mail');
 
 /** Sends by SMTP where it is set up, and otherwise writes .eml files into the data folder. */
 export function createMailer({ smtpUrl, mailFrom, publicUrl, dataDir }: Config): Mailer {
-  const from = mailFrom ?? `Motorcycle Route Social <no-reply@${new URL(publicUrl).hostname}>`;
+  const from = mailFrom ?? `Moto Social <no-reply@${new URL(publicUrl).hostname}>`;
   if (smtpUrl) {
     const smtp = nodemailer.createTransport(smtpUrl);
     return async (mail) => void (await smtp.sendMail({ ...mail, from }));

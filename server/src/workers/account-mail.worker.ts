@@ -24,7 +24,7 @@ async function mailLink(
   const { subject, action } = WORDING[purpose];
   // Lines under 77 characters go unencoded, so the link can be copied out of a saved .eml file.
   const text = [
-    `Open this link to ${action} for Motorcycle Route Social:`,
+    `Open this link to ${action} for Moto Social:`,
     `${config.publicUrl}/${purpose}?token=${token}`,
     `It works once, within ${LINK_LIFETIMES[purpose]}.\nIf you did not ask for it, ignore this mail.`,
   ].join('\n\n');

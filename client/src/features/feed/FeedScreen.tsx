@@ -1,9 +1,11 @@
 import { router, useFocusEffect } from 'expo-router';
 import Newspaper from 'lucide-react-native/icons/newspaper';
+import Users from 'lucide-react-native/icons/users';
 import { useCallback } from 'react';
 import { View } from 'react-native';
-import { useRemotePages } from '@/api/remote-query';
+import { useRemote, useRemotePages } from '@/api/remote-query';
 import { EmptyState } from '@/components/EmptyState';
+import { Notice } from '@/components/Notice';
 import { PagedList } from '@/components/PagedList';
 import { SavedCopyNotice } from '@/components/SavedCopyNotice';
 import { Screen } from '@/components/Screen';
@@ -15,12 +17,14 @@ import { RidingNow } from '@/features/watch/RidingNow';
 import { useAnyoneRiding } from '@/features/watch/useLiveRiders';
 import { FeedCard } from './FeedCard';
 
+const FIND_RIDERS = { label: 'Find riders', onPress: () => router.navigate('/riders') };
+
 const EMPTY = (
   <EmptyState
     icon={Newspaper}
     title="Nothing in your feed yet"
     text="News and your friends’ trips appear here. Find riders who ride the way you do."
-    action={{ label: 'Find riders', onPress: () => router.navigate('/riders') }}
+    action={FIND_RIDERS}
   />
 );
 
@@ -28,6 +32,7 @@ const EMPTY = (
 export function FeedScreen() {
   const { query, items } = useRemotePages('getFeed', { query: {} });
   const { refetch } = query;
+  const friends = useRemote('countFriends', {}).data?.friends;
   const intents = useIntents();
   const isBlocked = useIsBlocked();
   const anyoneRiding = useAnyoneRiding();
@@ -47,10 +52,15 @@ export function FeedScreen() {
     (item) => item.type === 'post' || !isGone(item.rider.id),
   );
   const isSaved = query.data !== undefined && (query.error ?? query.failureReason) !== null;
+  const isOnlyNews =
+    friends === 0 && shown.length > 0 && shown.every(({ type }) => type === 'post');
   const header = (
     <View className="gap-4">
       <RidingNow />
       {isSaved && <SavedCopyNotice query={query} />}
+      {isOnlyNews && (
+        <Notice icon={Users} text="Your friends’ trips appear here." action={FIND_RIDERS} />
+      )}
     </View>
   );
 
@@ -68,7 +78,7 @@ export function FeedScreen() {
         query={query}
         items={shown}
         renderItem={(item) => <FeedCard item={item} />}
-        header={isSaved || anyoneRiding ? header : undefined}
+        header={isSaved || anyoneRiding || isOnlyNews ? header : undefined}
         empty={EMPTY}
       />
     </Screen>

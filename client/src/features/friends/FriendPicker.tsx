@@ -1,7 +1,8 @@
 import type { RiderCard } from '@moto/core/schemas/rider-card';
 import { forSearch } from '@moto/core/text/search-text';
 import Check from 'lucide-react-native/icons/check';
-import { useEffect, useState } from 'react';
+import ChevronRight from 'lucide-react-native/icons/chevron-right';
+import { useEffect, useState, type ReactElement } from 'react';
 import { Pressable, View } from 'react-native';
 import { useRemotePages } from '@/api/remote-query';
 import { Button } from '@/components/Button';
@@ -17,15 +18,16 @@ const MORE_ROWS = 25;
 
 interface FriendOptionProps {
   friend: RiderCard;
-  checked: boolean;
+  /** Absent where one tap makes the choice. */
+  checked?: boolean;
   onPress: () => void;
 }
 
 function FriendOption({ friend, checked, onPress }: FriendOptionProps) {
-  const { onAccent } = useColors();
+  const { onAccent, muted } = useColors();
   return (
     <Pressable
-      role="checkbox"
+      role={checked === undefined ? 'button' : 'checkbox'}
       aria-label={friend.displayName}
       aria-checked={checked}
       onPress={onPress}
@@ -35,26 +37,33 @@ function FriendOption({ friend, checked, onPress }: FriendOptionProps) {
       <Text numberOfLines={2} className="min-w-0 flex-1 font-semibold">
         {friend.displayName}
       </Text>
-      <View
-        className={`h-7 w-7 items-center justify-center rounded-full border-2 ${
-          checked ? 'border-accent bg-accent' : 'border-muted'
-        }`}
-      >
-        {checked && <Check color={onAccent} size={18} strokeWidth={3} />}
-      </View>
+      {checked === undefined ? (
+        <ChevronRight color={muted} size={20} />
+      ) : (
+        <View
+          className={`h-7 w-7 items-center justify-center rounded-full border-2 ${
+            checked ? 'border-accent bg-accent' : 'border-muted'
+          }`}
+        >
+          {checked && <Check color={onAccent} size={18} strokeWidth={3} />}
+        </View>
+      )}
     </Pressable>
   );
 }
 
 interface FriendPickerProps {
-  selected: string[];
+  /** Without it, a tap picks one friend and nothing is ticked. */
+  selected?: string[];
   onChange: (ids: string[]) => void;
   /** Friends who are not offered, such as those already invited. */
   exclude?: readonly string[];
+  /** For a rider who has no friends. */
+  empty?: ReactElement;
 }
 
 /** A part of a form that scrolls. It searches on the device, so saved pages serve offline. */
-export function FriendPicker({ selected, onChange, exclude }: FriendPickerProps) {
+export function FriendPicker({ selected, onChange, exclude, empty }: FriendPickerProps) {
   const { query, items } = useRemotePages('listFriends', { query: {} });
   const [typed, setTyped] = useState('');
   const [rows, setRows] = useState(FIRST_ROWS);
@@ -70,8 +79,10 @@ export function FriendPicker({ selected, onChange, exclude }: FriendPickerProps)
   }, [isShort, isError, isFetching, fetchNextPage, items.length]);
 
   if (!query.data) return <LoadState error={query.error} onRetry={query.refetch} />;
+  if (empty && offered.length === 0 && !hasNextPage) return empty;
+  const ticked = selected ?? [];
   const toggle = (id: string) =>
-    onChange(selected.includes(id) ? selected.filter((one) => one !== id) : [...selected, id]);
+    onChange(ticked.includes(id) ? ticked.filter((one) => one !== id) : [...ticked, id]);
   const nobody = sought
     ? 'No friend by that name.'
     : items.length > 0
@@ -88,14 +99,14 @@ export function FriendPicker({ selected, onChange, exclude }: FriendPickerProps)
           <FriendOption
             key={friend.id}
             friend={friend}
-            checked={selected.includes(friend.id)}
+            checked={selected?.includes(friend.id)}
             onPress={() => toggle(friend.id)}
           />
         ))}
       </View>
-      {selected.length > 0 && (
+      {ticked.length > 0 && (
         <Text role="status" variant="label" className="text-muted">
-          {selected.length} selected
+          {ticked.length} selected
         </Text>
       )}
       {isShort && <LoadState error={query.error} onRetry={fetchNextPage} />}

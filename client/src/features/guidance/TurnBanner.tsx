@@ -4,6 +4,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { measureText } from '@/components/measure-text';
 import { Text } from '@/components/Text';
 import { useRidePhase } from '@/features/ride/useRide';
+import { useClearOfToasts } from '@/features/shell/useClearOfToasts';
 import { useUnits } from '@/store/session';
 import { useColors } from '@/theme/useColors';
 import { bannerWords } from './banner-words';
@@ -16,6 +17,7 @@ export function TurnBanner({ compact }: { compact: boolean }) {
   const view = useGuidance((whole) => whole);
   const isRiding = useRidePhase() === 'recording';
   const [units, colors, insets] = [useUnits(), useColors(), useSafeAreaInsets()];
+  const onLayout = useClearOfToasts();
   if (!view) return null;
   const { icon: Icon, headline, detail, tone, exit } = bannerWords(view, units, isRiding);
   const color = tone === 'quiet' ? colors.foreground : colors.onAccent;
@@ -25,6 +27,7 @@ export function TurnBanner({ compact }: { compact: boolean }) {
 
   return (
     <View
+      onLayout={onLayout}
       className="border-b border-border bg-card px-2"
       style={{ paddingTop: insets.top + (compact ? 4 : 8), paddingLeft: insets.left + 8 }}
     >

@@ -13,6 +13,7 @@ export function RideFigures({ compact }: { compact: boolean }) {
   const units = useUnits();
   // The last speed before a tunnel would look like a live one.
   const speedMs = isRecording && isStoring && ride.signal === 'good' ? ride.speedMs : null;
+  const hasSpeed = speedMs !== null;
   const speed = formatSpeed(ride?.standing ? 0 : (speedMs ?? 0) * 3.6, units);
   const standing = ride && standingLabel(ride);
   const fontSize = compact ? 80 : 104;
@@ -22,15 +23,16 @@ export function RideFigures({ compact }: { compact: boolean }) {
       <View
         accessible
         testID="ride-speed"
-        aria-label={speedMs === null ? 'No speed' : (standing ?? `${speed.value} ${speed.unit}`)}
+        aria-label={hasSpeed ? (standing ?? `${speed.value} ${speed.unit}`) : 'No speed'}
         className={compact ? 'flex-row items-baseline justify-center gap-2' : 'items-center'}
       >
         <Text
           allowFontScaling={false}
-          style={{ fontSize, lineHeight: fontSize * 1.05, fontWeight: '800' }}
+          className={hasSpeed ? undefined : 'text-muted'}
+          style={{ fontSize, lineHeight: fontSize * 1.05, fontWeight: hasSpeed ? '800' : '200' }}
           tabular
         >
-          {speedMs === null ? '–' : speed.value}
+          {hasSpeed ? speed.value : '– –'}
         </Text>
         <Text className={standing ? 'shrink font-semibold' : 'text-muted'}>
           {standing ?? speed.unit}

@@ -5,7 +5,7 @@ import { formatDistance, formatDuration, formatSpeed } from '@moto/core/units/fo
 import { router } from 'expo-router';
 import Play from 'lucide-react-native/icons/play';
 import Trash from 'lucide-react-native/icons/trash';
-import { useState } from 'react';
+import { useMemo, useState } from 'react';
 import { FormProvider, useForm, useWatch } from 'react-hook-form';
 import { View } from 'react-native';
 import { Button } from '@/components/Button';
@@ -13,6 +13,7 @@ import { Card } from '@/components/Card';
 import { Figure } from '@/components/Figure';
 import { ModalScreen } from '@/components/ModalScreen';
 import { Notice } from '@/components/Notice';
+import { TrackOutline } from '@/components/TrackOutline';
 import { TripPhotos } from '@/features/photos/TripPhotos';
 import { useZoneOffers } from '@/features/privacy/useZoneOffers';
 import { ZoneOffers } from '@/features/privacy/ZoneOffers';
@@ -28,6 +29,7 @@ import { hapticSuccess } from '@/services/haptics';
 import { useUnits } from '@/store/session';
 import { recorder } from './device-recorder';
 import { backToRiding, confirmDiscard } from './ride-actions';
+import { rideOutline } from './ride-outline';
 import { StorageNotice } from './RideNotices';
 import { useRidePhase } from './useRide';
 
@@ -61,6 +63,8 @@ export function SaveRideForm({ ride, bikeId }: { ride: RideView; bikeId: string 
     await save(details, getaway);
   });
   const { distanceM, movingS, avgSpeedKmh } = ride.figures;
+  const { lines, start, position } = ride;
+  const outline = useMemo(() => rideOutline({ lines, start, position }), [lines, start, position]);
 
   return (
     <ModalScreen
@@ -70,10 +74,13 @@ export function SaveRideForm({ ride, bikeId }: { ride: RideView; bikeId: string 
     >
       {failure && <Notice tone="error" text={`The ride is not saved yet. ${failure}`} />}
       <StorageNotice />
-      <Card className="flex-row flex-wrap justify-between gap-4">
-        <Figure label="Distance" {...formatDistance(distanceM, units)} />
-        <Figure label="Moving" {...formatDuration(movingS)} />
-        <Figure label="Average" {...formatSpeed(avgSpeedKmh, units)} />
+      <Card className="gap-3">
+        <TrackOutline outline={outline} />
+        <View className="flex-row flex-wrap justify-between gap-4">
+          <Figure label="Distance" {...formatDistance(distanceM, units)} />
+          <Figure label="Moving" {...formatDuration(movingS)} />
+          <Figure label="Average" {...formatSpeed(avgSpeedKmh, units)} />
+        </View>
       </Card>
       <FormProvider {...form}>
         <TripFields />

@@ -1,3 +1,4 @@
+import { router } from 'expo-router';
 import CircleCheck from 'lucide-react-native/icons/circle-check';
 import { useState } from 'react';
 import { EmptyState } from '@/components/EmptyState';
@@ -29,7 +30,11 @@ export function SaveRideScreen() {
   return (
     <ModalScreen title="Save ride">
       {loaded && !ride ? (
-        <EmptyState icon={CircleCheck} text="No ride is waiting to be saved." />
+        <EmptyState
+          icon={CircleCheck}
+          text="No ride is waiting to be saved."
+          action={{ label: 'Open your Roadbook', onPress: () => router.dismissTo('/roadbook') }}
+        />
       ) : (
         <LoadState
           error={bikes.error ?? lastBike.error}

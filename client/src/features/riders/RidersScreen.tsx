@@ -5,7 +5,6 @@ import { useCallback, useState } from 'react';
 import { View } from 'react-native';
 import { refreshRemote, useRemote } from '@/api/remote-query';
 import { IconButton } from '@/components/IconButton';
-import { PillTabs } from '@/components/PillTabs';
 import { Screen } from '@/components/Screen';
 import { SearchField } from '@/components/SearchField';
 import { ChatsButton } from '@/features/chat/ChatsButton';
@@ -16,6 +15,7 @@ import { GetawayList } from '@/features/getaways/GetawayList';
 import { GroupList } from '@/features/groups/GroupList';
 import { InboxButton } from '@/features/inbox/InboxButton';
 import { Suggestions } from '@/features/match/Suggestions';
+import { RidersTabs } from './RidersTabs';
 import { SearchResults } from './SearchResults';
 
 const LISTS = {
@@ -66,16 +66,9 @@ export function RidersScreen() {
           }
         />
         {!typed && (
-          <PillTabs
-            label="Riders"
-            tabs={[
-              { value: 'suggested', label: 'For you' },
-              { value: 'friends', label: 'Friends' },
-              { value: 'requests', label: incoming ? `Requests · ${incoming}` : 'Requests' },
-              { value: 'groups', label: 'Groups' },
-              { value: 'getaways', label: 'Getaways' },
-            ]}
+          <RidersTabs
             value={list}
+            requests={incoming ?? 0}
             onChange={(chosen) => router.setParams({ list: chosen })}
           />
         )}

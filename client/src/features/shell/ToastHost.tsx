@@ -9,6 +9,7 @@ const UNDER_HEADER = 76;
 
 export function ToastHost() {
   const current = useToast((toasts) => toasts.current);
+  const keepClear = useToast((toasts) => toasts.keepClear);
   const { top } = useSafeAreaInsets();
 
   useEffect(() => {
@@ -24,7 +25,7 @@ export function ToastHost() {
     <View
       className="absolute left-4 right-4"
       pointerEvents="none"
-      style={{ top: top + UNDER_HEADER }}
+      style={{ top: Math.max(top, keepClear) + UNDER_HEADER }}
     >
       <Notice text={current.text} tone={current.tone} className="border-muted" />
     </View>

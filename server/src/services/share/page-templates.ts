@@ -16,7 +16,7 @@ templates.registerPartial(
 <meta name="theme-color" content="${palettes.dark.card}">
 <link rel="icon" href="data:,">
 <title>{{title}}</title>
-<meta property="og:site_name" content="Motorcycle Route Social">
+<meta property="og:site_name" content="Moto Social">
 <meta property="og:title" content="{{title}}">
 {{#with preview}}
 <meta property="og:type" content="website">
@@ -31,7 +31,7 @@ templates.registerPartial(
 <style>${PAGE_STYLE}</style>
 </head>
 <body>
-<header class="bar"><div><a class="brand" href="/">Motorcycle Route Social</a></div></header>
+<header class="bar"><div><a class="brand" href="/">Moto Social</a></div></header>
 {{> @partial-block}}
 </body>
 </html>`,
