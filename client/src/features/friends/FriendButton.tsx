@@ -9,7 +9,7 @@ import { Button, type ButtonProps } from '@/components/Button';
 import { Chip } from '@/components/Chip';
 import { counted } from '@/components/counted';
 import { Text } from '@/components/Text';
-import { answerRequest, sendRequest, withdrawRequest } from './friend-actions';
+import { acceptRequest, declineRequest, sendRequest, withdrawRequest } from './friend-actions';
 import { useIntents, withIntent } from './useIntents';
 
 const daysUntil = (instant: string) => Math.ceil((Date.parse(instant) - Date.now()) / DAY_MS);
@@ -53,7 +53,7 @@ export function FriendButton({ rider, relation, size, onAdd }: FriendButtonProps
           accessibilityLabel={`Accept ${name}`}
           size={size}
           className="grow basis-24"
-          onPress={() => answerRequest(rider, shown.requestId, 'accepted')}
+          onPress={() => acceptRequest(rider, shown.requestId)}
         />
         <Button
           label="Decline"
@@ -61,7 +61,7 @@ export function FriendButton({ rider, relation, size, onAdd }: FriendButtonProps
           variant="secondary"
           size={size}
           className="grow basis-24"
-          onPress={() => answerRequest(rider, shown.requestId, 'declined')}
+          onPress={() => declineRequest(rider, shown.requestId)}
         />
       </View>
     );

@@ -2,7 +2,7 @@ import type { FriendRequest } from '@moto/core/schemas/friend.schemas';
 import { confirm } from '@/store/dialog';
 import { writeLocally } from '@/store/record-actions';
 import { queueIntent, type Intent } from '@/store/records/relations';
-import { toastError } from '@/store/toast';
+import { toast, toastError } from '@/store/toast';
 
 type Rider = Intent['rider'];
 
@@ -28,12 +28,19 @@ export const sendRequest = (rider: Rider, extras?: Omit<FriendRequest, 'addresse
     label: `Friend request to ${rider.displayName}`,
   });
 
-export const answerRequest = (rider: Rider, id: string, state: 'accepted' | 'declined') =>
+const answerRequest = (rider: Rider, id: string, state: 'accepted' | 'declined') =>
   queue(rider, state === 'accepted' ? 'friends' : 'none', {
     route: 'answerRequest',
     input: { params: { id }, body: { state } },
     label: `Your answer to ${rider.displayName}`,
   });
+
+export async function acceptRequest(rider: Rider, id: string) {
+  if (await answerRequest(rider, id, 'accepted'))
+    toast(`You and ${rider.displayName} are now friends.`);
+}
+
+export const declineRequest = (rider: Rider, id: string) => answerRequest(rider, id, 'declined');
 
 const endFriendship = (rider: Rider, label: string) =>
   queue(rider, 'none', { route: 'endFriendship', input: { params: { userId: rider.id } }, label });

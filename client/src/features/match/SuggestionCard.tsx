@@ -8,9 +8,10 @@ import { Card } from '@/components/Card';
 import { Chip } from '@/components/Chip';
 import { IconButton } from '@/components/IconButton';
 import { Notice } from '@/components/Notice';
+import { sendRequest } from '@/features/friends/friend-actions';
 import { FriendButton } from '@/features/friends/FriendButton';
 import { RiderRow } from '@/features/riders/RiderRow';
-import { toastError } from '@/store/toast';
+import { toast, toastError } from '@/store/toast';
 
 const REASONS_SHOWN = 5;
 
@@ -33,6 +34,12 @@ export function SuggestionCard({ rider, dismissed, onDismissed }: SuggestionCard
       toastError(error);
     },
   });
+
+  // The card leaves the list once the server has the request, so it cannot show the result itself.
+  async function add() {
+    if (await sendRequest(rider))
+      toast(`Your request to ${rider.displayName} waits under Requests.`);
+  }
 
   if (dismissed) {
     return (
@@ -58,7 +65,7 @@ export function SuggestionCard({ rider, dismissed, onDismissed }: SuggestionCard
           <Chip key={reason} label={reason} />
         ))}
       </View>
-      <FriendButton rider={rider} relation={{ state: 'none' }} />
+      <FriendButton rider={rider} relation={{ state: 'none' }} onAdd={add} />
     </Card>
   );
 }

@@ -40,7 +40,7 @@ export function RiderOverview({ rider, shown }: { rider: RiderProfile; shown: Sh
       )}
       {isFriend && <FriendShortcuts riderId={id} />}
       <UnsentNotice />
-      <ProfileTotals totals={totals} whole />
+      {totals.rideCount > 0 && <ProfileTotals totals={totals} whole />}
       <CommonGround rider={rider} />
       <RiderTraits facts={facts} />
       {totals.years.length > 0 && <YearBars years={totals.years} whole />}

@@ -26,6 +26,9 @@ const NONE: readonly never[] = [];
 /** The choice carries over from one trip to the next. */
 const useSpeedColors = create(() => ({ wanted: false }));
 
+/** Keeps a marker at the top of the line from touching the buttons. */
+const MARKER_ROOM = 12;
+
 interface TripMapProps {
   line: TripLine;
   /** The route that the ride set out on, drawn under it. */
@@ -75,7 +78,7 @@ export function TripMap(props: TripMapProps) {
             camera={camera === 'whole' ? drawing.camera : camera}
             lines={plan ? [plan.line, ...lines] : lines}
             markers={[...stops, ...drawing.markers, ...(pins?.markers ?? []), ...picked]}
-            padding={{ top: top + CONTROLS_HEIGHT, right: 68 }}
+            padding={{ top: top + CONTROLS_HEIGHT + MARKER_ROOM, right: 68 }}
             onUserMove={control.letGo}
             onMarkerPress={pressMarker}
           />
