@@ -39,6 +39,8 @@ export function RidersScreen() {
   }
   const incoming = useRemote('countFriends', {}).data?.incoming;
   useFocusEffect(useCallback(() => void refreshRemote('countFriends'), []));
+  // Riders meet where there is no signal, so the QR code is saved before it is needed.
+  useRemote('getOwnInvite', {});
   const typed = search.trim();
   const List = LISTS[list];
 
