@@ -12,7 +12,7 @@ const TABS = [
 type RidersList = (typeof TABS)[number]['list'];
 
 /** On a narrower screen the five wrap as three and two, and leave none alone in its row. */
-const ONE_ROW_WIDTH = 360;
+const ONE_ROW_WIDTH = 375;
 
 interface RidersTabsProps {
   value: RidersList;
