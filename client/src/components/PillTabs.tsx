@@ -23,8 +23,7 @@ export function PillTabs<Value extends string | null>({
           key={String(tab.value)}
           role="tab"
           aria-selected={tab.value === value}
-          // Five wrap as three and two, and leave none alone in its row.
-          className={tabs.length > 4 ? 'min-w-[25%] grow px-2' : 'grow px-2'}
+          className="grow px-2"
           label={tab.label}
           filled={tab.value === value}
           onPress={() => onChange(tab.value)}
