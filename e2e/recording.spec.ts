@@ -51,7 +51,7 @@ test('acceptance 3: stopping after 100 m asks "Discard short ride?"', async ({ p
   await feedFixes(page, straightRide(100));
   await button(page, 'Stop').click();
   await expect(page.getByRole('dialog')).toContainText('Discard short ride?');
-  await button(page, 'Back to the ride').click();
+  await button(page, 'Back to riding').click();
   await expect(button(page, 'Pause')).toBeVisible();
 
   await button(page, 'Stop').click();

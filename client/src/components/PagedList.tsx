@@ -2,6 +2,7 @@ import type { UseInfiniteQueryResult } from '@tanstack/react-query';
 import { useEffect, useState, type ReactElement } from 'react';
 import { FlatList, Platform } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { isUnreachable } from '@/sync/failures';
 import { LoadState } from './LoadState';
 import { useRefreshSpinner } from './useRefreshSpinner';
 
@@ -43,6 +44,9 @@ export function PagedList<Item extends { id: string }>({
     if (wantsMore) void fetchNextPage({ cancelRefetch: false });
   }, [wantsMore, fetchNextPage]);
 
+  // Offline, a saved list that is empty is still empty.
+  const isKnown = query.isSuccess || (query.data !== undefined && isUnreachable(query.error));
+
   return (
     <FlatList
       data={items}
@@ -58,7 +62,7 @@ export function PagedList<Item extends { id: string }>({
       }}
       ListHeaderComponent={header}
       ListEmptyComponent={
-        query.isSuccess ? empty : <LoadState error={query.error} onRetry={query.refetch} />
+        isKnown ? empty : <LoadState error={query.error} onRetry={query.refetch} />
       }
       ListFooterComponent={
         query.hasNextPage ? <LoadState error={query.error} onRetry={query.fetchNextPage} /> : null

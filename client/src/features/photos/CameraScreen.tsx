@@ -65,7 +65,7 @@ export function CameraScreen() {
       <View className="absolute p-4" style={{ top: insets.top, left: insets.left }}>
         <IconButton
           icon={X}
-          label="Back to the ride"
+          label="Back to riding"
           floating
           className="h-16 w-16"
           onPress={() => goBack('/ride')}

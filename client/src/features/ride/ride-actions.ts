@@ -106,7 +106,7 @@ export async function stopRide(): Promise<void> {
             { value: 'discard', label: 'Discard', destructive: true },
             { value: 'keep', label: 'Keep it' },
           ],
-          cancelLabel: 'Back to the ride',
+          cancelLabel: 'Back to riding',
         })
       : 'keep';
   if (answer === 'keep') router.replace('/save-ride');
