@@ -3,8 +3,8 @@ import type { Queries } from '../db/database';
 
 interface Hooks {
   /** After the first connection, and after each that replaces a lost one. */
-  onListening(): void;
-  onError(error: unknown): void;
+  onListening: () => void;
+  onError: (error: unknown) => void;
 }
 
 /**
@@ -42,7 +42,7 @@ export function adapterPool(url: string, db: Queries, hooks: Hooks) {
   const never = new Promise(() => undefined);
   return {
     pool: { query, connect: () => (closed ? never : connect()) } as unknown as pg.Pool,
-    async close(): Promise<void> {
+    close: async (): Promise<void> => {
       closed = true;
       await Promise.allSettled([...running, hangUp()]);
     },
