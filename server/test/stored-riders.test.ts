@@ -9,12 +9,16 @@ function namesIn(folder: URL, statement: RegExp) {
   return [...text.matchAll(statement)].map(([, table]) => table);
 }
 
-test('every table has rows in a fixture, or a trigger that fills it from them', () => {
-  const tables = namesIn(new URL('../src/db/migrations/', import.meta.url), /CREATE TABLE (\w+)/g);
+test('every table has rows in a fixture, or is filled by a trigger or its migration', () => {
+  const tables = namesIn(
+    new URL('../src/db/migrations/', import.meta.url),
+    /CREATE TABLE ([\w.]+)/g,
+  );
   const filled = namesIn(FIXTURES, /INSERT INTO (\w+)/g);
   expect(tables.filter((table) => !filled.includes(table)).sort()).toEqual([
     'feed_cards',
     'friends',
+    'installation.media_owner',
     'rider_names',
   ]);
 });
