@@ -11,6 +11,7 @@ export const rows: AccessRow[] = [
     route: 'getReplay',
     when: 'nobody has paid',
     expect: { signedOut: 401, others: 404, friend: 402, owner: 402 },
+    freshCast: true,
     input: ({ owner }) => friendsTrip(owner),
   },
   {
